@@ -1,12 +1,6 @@
 import type { Food } from '../foods/food.ts';
-import { fold } from '../foods/words.ts';
+import { slug } from '../recipes/slug.ts';
 import { parseFamilies, type FamilyEntry, type FoodEntry, type Inherited } from './food-files.ts';
-
-const slug = (name: string) =>
-  fold(name)
-    .replace(/'/g, '')
-    .replace(/[^a-z0-9]+/g, '-')
-    .replace(/^-|-$/g, '');
 
 const merge = <Item extends string>(lists: (readonly Item[] | undefined)[], without: readonly string[] = []): Item[] =>
   [...new Set(lists.flatMap((list) => list ?? []))].filter((item) => !without.includes(item));

@@ -1,6 +1,7 @@
-import { fold, type Catalog } from '../foods/index.ts';
+import type { Catalog } from '../foods/index.ts';
 import { keyOf } from '../foods/words.ts';
 import { equipmentIn } from '../recipes/equipment.ts';
+import { slug } from '../recipes/slug.ts';
 import type { Component, Cookbook, Dish, Part, Step, StepKind } from './model.ts';
 import { readRole, type RoleContext } from './roles.ts';
 import { componentSchema, dishSchema, kindsSchema, readEntries, type Document, type Report } from './schema.ts';
@@ -63,13 +64,6 @@ function readPart(
     equipment: equipmentIn([ovenC ? 'oven' : '', ...templates.map(literalText)]),
   };
 }
-
-export const slug = (name: string): string =>
-  fold(name)
-    .replace(/['’]/g, '')
-    .split(/[^a-z0-9]+/)
-    .filter(Boolean)
-    .join('-');
 
 export function buildCookbook(catalog: Catalog, documents: CookbookDocuments): Cookbook {
   const problems: Cookbook['problems'] = [];
