@@ -14,6 +14,7 @@ import {
 } from '@meal-planner/kitchen/server';
 import type { Embedder } from '../../ai/embedder.ts';
 import { createTopicGuard } from './topic.ts';
+import { dot } from './vectors.ts';
 import type { Writer, Written } from './writing/index.ts';
 
 export type GeneratedRecipe = Omit<Recipe, 'id' | 'source' | 'ownerId' | 'imageUrl' | 'status' | 'createdAt'>;
@@ -61,12 +62,6 @@ const UNKNOWN_DISH: Refusal = {
 
 const describe = ({ names, cuisine, about }: Dish): string =>
   `${names.slice(0, 3).join(', ')}. ${cuisine} food: ${about}`;
-
-function dot(a: Float32Array, b: Float32Array | undefined): number {
-  let sum = 0;
-  for (let i = 0; b && i < a.length; i++) sum += (a[i] ?? 0) * (b[i] ?? 0);
-  return sum;
-}
 
 const withNote = (recipe: WeighedRecipe, note: string): WeighedRecipe => ({
   ...recipe,

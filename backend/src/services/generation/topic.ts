@@ -1,6 +1,7 @@
 import type { Refusal, Wish } from '@meal-planner/kitchen/server';
 import type { Embedder } from '../../ai/embedder.ts';
 import { ABOUT_FOOD, NOT_ABOUT_FOOD } from './topic-examples.ts';
+import { dot } from './vectors.ts';
 
 const NOT_FOOD: Refusal = {
   reason: 'not-food',
@@ -23,7 +24,6 @@ const ROUNDS = 200;
 const STEP = 8;
 const DECAY = 0.002;
 
-const dot = (a: Float32Array, b: Float32Array) => a.reduce((sum, value, i) => sum + value * (b[i] ?? 0), 0);
 const chance = (weights: Float32Array, vector: Float32Array) => 1 / (1 + Math.exp(-dot(weights, vector)));
 
 /** Logistic regression: the direction that leads from food to everything else. */

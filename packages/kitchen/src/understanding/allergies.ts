@@ -1,9 +1,10 @@
 import { type Catalog, resolveAllergen } from '../foods/index.ts';
+import { unique } from '../recipes/prose.ts';
 import { CLAUSE_BREAK, isBareList, LIST_AFTER, LIST_BEFORE } from './lists.ts';
 import { DESIRE } from './signs.ts';
 import type { Speller } from './spelling.ts';
 import { type Masked, TERM, type Term } from './terms.ts';
-import { has, phrase, take, unique, wordsIn } from './text.ts';
+import { has, phrase, take, wordsIn } from './text.ts';
 
 const ALLERGIC = String.raw`(?:a+l+[aeiu]?r+[gj]\w*|al+egr(?:y|ic|ies)|al+ergy|intol+[ea]?r[ae]n\w+)`;
 const SHOCK = String.raw`(?:epi ?pens?|ana[a-z]{0,2}(?:ph|f)[a-z]{0,2}l[ae]\w+|hives|fpies)`;

@@ -1,4 +1,4 @@
-import { has, listOf, phrase } from './text.ts';
+import { has, itemsOf, phrase } from './text.ts';
 
 const DRINK = String.raw`(?:vodka|rum|gin|whiske?y|tequila|brandy|wine|beer|cider|liqueur|booz[ey]|alcohol\w*|cocktails?|punch|shots|sangria)`;
 
@@ -13,7 +13,7 @@ const CARE: Care[] = [
   {
     sign: phrase`(?<!not )pregnan(?:t|cy)|(?:im|shes|wife'?s?|is|baby'?s?) due (?:in|next|any|on|this)|eating for two|pregg\w+|prego|up the duff|bun in the oven|m[uo]m to be|expectant|with child|baby on the way|morning sickness|gestational|(?:\d+|\w+) (?:weeks|months) (?:along|gone)|(?:im|shes|wife is) \d+ weeks|trimester|expecting a baby|(?:im|shes|is|whos|are|were) expecting(?! (?!and|so|in|twins|our first|a baby)\w)|(?:my|our|an) expecting|expecting (?:our|my|her|their) (?:first|second|third|baby)|expecting twins`,
     avoid:
-      listOf(`alcohol, liver, pate, swordfish, shark, marlin, king mackerel, brie, camembert, blue cheese, goat cheese
+      itemsOf(`alcohol, liver, pate, swordfish, shark, marlin, king mackerel, brie, camembert, blue cheese, goat cheese
       smoked salmon, prosciutto, salami, oysters, alfalfa sprouts`),
     note: 'For pregnancy, this leaves out alcohol, liver, high-mercury fish, ripened soft cheeses and raw cured meat and fish. Cook meat, fish and eggs right through, and use pasteurised dairy and eggs.',
   },
@@ -21,7 +21,7 @@ const CARE: Care[] = [
     sign: phrase`(?:for|feed|feeding) (?:a |my |our |the )?bab(?:y|ies)(?! shower| back| potato| spinach| corn| carrot| kale| gem| leaf| bok| pak)|(?:my|our) baby(?:'s)?(?= is| can| has| loves| will| first|$|[,.])|
       baby (?:food|led|puree|friendly|safe|porridge)|infants?|newborn|weaning|blw|(?:\d|1[0-2]|four|five|six|seven|eight|nine|ten|eleven)(?<![1-9][3-9]|[2-9]\d)[ -]?(?:months?|mos?|mths?|m)[ -]?olds?|(?:my|our|an?) (?:[4-9]|1[0-2]) ?(?:mo|mths?|m/o)|(?:is|hes|shes|aged|turned|only) (?:[4-9]|1[0-2]|six|seven|eight|nine|ten|eleven) (?:months|mo|mths)|
       first (?:foods|solids|tastes)|(?:start\w*|on) solids|teething|(?:first|1st) birthday (?:is )?(?:next|soon|coming|in )\w*|bubs?|(?:kid|child|son|daughter|shes|hes) (?:is )?(?:under|not yet) (?:one|1)`,
-    avoid: listOf('honey, alcohol, chili, swordfish, shark, marlin, brie, camembert, blue cheese, popcorn, oysters'),
+    avoid: itemsOf('honey, alcohol, chili, swordfish, shark, marlin, brie, camembert, blue cheese, popcorn, oysters'),
     note: "For a baby under one, this leaves out honey, alcohol, chili and ripened soft cheeses. Take out the baby's share before adding salt, sugar or stock, cook eggs until firm, grind any nuts, and mash or finely cut the rest.",
   },
   {
@@ -32,21 +32,21 @@ const CARE: Care[] = [
     sign: phrase`(?<![\s\S])(?=.*\b${DRINK}\b).*?\b(?:(?:[1-9]|1[0-7]|two|three|four|five|six|seven|eight|nine|ten|twelve)[ -]?(?:(?:years?|yrs?)[ -]?olds?|yo)(?! (?:whisk\w+|rum|balsamic|cheddar|port))|toddlers?|under ?age|(?:kids?|children)(?:'?s)? party)`,
     avoid: ['alcohol'],
   },
-  { sign: phrase`jain`, avoid: listOf('egg, onion, garlic, potato, carrot, ginger, honey') },
+  { sign: phrase`jain`, avoid: itemsOf('egg, onion, garlic, potato, carrot, ginger, honey') },
   { sign: phrase`hindus?|sikhs?`, avoid: ['beef'] },
-  { sign: phrase`sattvic|hare krishna|navratri|brahmins?`, avoid: listOf('egg, onion, garlic') },
-  { sign: phrase`mormons?|lds`, avoid: listOf('alcohol, coffee, tea') },
-  { sign: phrase`passover|pesach|seder`, avoid: listOf('gluten, yeast') },
+  { sign: phrase`sattvic|hare krishna|navratri|brahmins?`, avoid: itemsOf('egg, onion, garlic') },
+  { sign: phrase`mormons?|lds`, avoid: itemsOf('alcohol, coffee, tea') },
+  { sign: phrase`passover|pesach|seder`, avoid: itemsOf('gluten, yeast') },
   {
     sign: phrase`chemo\w*|immuno ?(?:comp|supp|defic)\w+|neutropeni\w+|transplant|weak\w* immune`,
-    avoid: listOf(
+    avoid: itemsOf(
       'pate, brie, camembert, blue cheese, smoked salmon, prosciutto, salami, oysters, alfalfa sprouts, grapefruit',
     ),
     note: 'For a weak immune system, this leaves out ripened soft cheeses, raw cured meat and fish, and grapefruit. Cook meat, fish and eggs right through.',
   },
   {
     sign: phrase`statins?|\w+statin|warfarin|coumadin|blood thinners?`,
-    avoid: listOf('grapefruit, cranberries'),
+    avoid: itemsOf('grapefruit, cranberries'),
     note: 'This leaves out grapefruit and cranberries, which interfere with some medicines. Ask a pharmacist what else does.',
   },
   {
@@ -54,7 +54,7 @@ const CARE: Care[] = [
     avoid: [],
     note: 'This recipe was not checked against the medical diet that you mention. Hold its ingredients against the advice you were given.',
   },
-  { sign: phrase`fodmaps?`, avoid: listOf('onion, garlic, wheat, beans, honey') },
+  { sign: phrase`fodmaps?`, avoid: itemsOf('onion, garlic, wheat, beans, honey') },
   {
     sign: phrase`teetotal\w*|sober|sobriety|in (?:recovery|aa)|off (?:the )?(?:booze|drink|alcohol|sauce)|on the wagon|an alcoholic(?! drink| \w+ (?:drink|punch))|dry january|(?:doesnt|dont) drink(?! \w)|antabuse|metronidazole|non ?alcoholic|mocktails?|alcoholic in recovery|recovering alcoholic`,
     avoid: ['alcohol'],

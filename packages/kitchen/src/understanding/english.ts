@@ -27,8 +27,11 @@ const INFORMAL = wordsIn(`
 
 const folded = (lists: string[][]) => new Set(lists.flat().map((word) => (/^[a-z]+$/.test(word) ? word : fold(word))));
 
+let words: Record<'common' | 'rare', ReadonlySet<string>> | undefined;
+
 /** English from the SCOWL lists: the words of every day (sizes 10 and 20), and rarer ones (to size 60). */
-export const englishWords = () => ({
-  common: folded([english10, english20, american10, american20, british10, british20, INFORMAL]),
-  rare: folded([english35, english40, english50, english55, english60, american35, british35]),
-});
+export const englishWords = () =>
+  (words ??= {
+    common: folded([english10, english20, american10, american20, british10, british20, INFORMAL]),
+    rare: folded([english35, english40, english50, english55, english60, american35, british35]),
+  });

@@ -1,5 +1,6 @@
+import { unique } from '../recipes/prose.ts';
 import { EQUIPMENT, type Equipment } from '../vocabulary.ts';
-import { has, phrase, take, unique } from './text.ts';
+import { has, phrase, take } from './text.ts';
 import type { Wish } from './wish.ts';
 
 const NAMES: Record<Equipment, string> = {

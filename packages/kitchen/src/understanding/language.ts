@@ -1,5 +1,6 @@
+import { unique } from '../recipes/prose.ts';
 import type { Speller } from './spelling.ts';
-import { has, phrase, unique, wordsIn } from './text.ts';
+import { has, phrase, wordsIn } from './text.ts';
 import type { Refusal } from './wish.ts';
 
 const OTHER_LANGUAGE: Refusal = {

@@ -1,6 +1,7 @@
 import { type Catalog, type Food, namesOf } from '../foods/index.ts';
 import { keyOf } from '../foods/words.ts';
-import { listOf, unique } from './text.ts';
+import { unique } from '../recipes/prose.ts';
+import { itemsOf } from './text.ts';
 import type { NamedFood } from './wish.ts';
 
 /** Other words for the catalog's groups. */
@@ -13,11 +14,11 @@ const USUAL = new Map(
 );
 
 /** The same food, bought another way. */
-const FORMS = listOf('canned, frozen, fresh, dried, ground, cooked, baby, bone-in, boneless, whole');
+const FORMS = itemsOf('canned, frozen, fresh, dried, ground, cooked, baby, bone-in, boneless, whole');
 
 /** Members of a group that nobody means by its name: liver for "chicken", paste for "tomato". */
 const ODD_GROUPS = new Set(
-  listOf('offal, flatbread, breadcrumb, frozen potato, prepared meat, prepared fish, prepared bean'),
+  itemsOf('offal, flatbread, breadcrumb, frozen potato, prepared meat, prepared fish, prepared bean'),
 );
 const ODD_NAME = /paste|puree|sun-dried|powder|condensed|evaporated|buttermilk|feet|sweet potato/;
 const isOdd = (food: Food) => ODD_NAME.test(food.name) || food.groups.some((group) => ODD_GROUPS.has(group));

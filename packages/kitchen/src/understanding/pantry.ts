@@ -1,10 +1,11 @@
 import type { Catalog } from '../foods/index.ts';
+import { listOf, unique } from '../recipes/prose.ts';
 import { spellEmoji } from './emoji.ts';
 import { isUnsafeToEat } from './hazards.ts';
 import type { Namer } from './naming.ts';
 import { NEGATIVE, PERSON, REACTION, WARNING } from './signs.ts';
 import type { Speller } from './spelling.ts';
-import { has, inWords, normalise, phrase, unique, wordsIn } from './text.ts';
+import { has, normalise, phrase, wordsIn } from './text.ts';
 import type { NamedFood } from './wish.ts';
 
 /** Things that borrow a food's name. */
@@ -34,7 +35,7 @@ function listed(entries: string[]): string {
   const names = unique(entries).map(
     (entry) => `“${entry.length > LONGEST_NAME ? `${[...entry].slice(0, LONGEST_NAME).join('')}…` : entry}”`,
   );
-  return inWords(
+  return listOf(
     names.length > MOST_NAMED ? [...names.slice(0, MOST_NAMED), `${names.length - MOST_NAMED} more`] : names,
   );
 }

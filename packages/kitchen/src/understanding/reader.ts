@@ -1,4 +1,5 @@
 import { type Catalog, foodHolds, namesOf } from '../foods/index.ts';
+import { unique } from '../recipes/prose.ts';
 import { CUISINES, DIETS, type Diet, MEALS } from '../vocabulary.ts';
 import { readBounds } from './bounds.ts';
 import { spellEmoji } from './emoji.ts';
@@ -12,7 +13,7 @@ import { readRestrictions } from './restrictions.ts';
 import { saysNothing } from './smalltalk.ts';
 import { createSpeller } from './spelling.ts';
 import { createMasker, TERM_WORDS } from './terms.ts';
-import { normalise, tidy, unique } from './text.ts';
+import { normalise, tidy } from './text.ts';
 import { IMPLYING_WORDS, nameChili, readWanted } from './wanted.ts';
 import type { Refusal, Wish } from './wish.ts';
 

@@ -1,4 +1,5 @@
 import { type Catalog, resolveAllergen } from '../foods/index.ts';
+import { listOf, unique } from '../recipes/prose.ts';
 import type { Diet } from '../vocabulary.ts';
 import { allergensOf, readAllergies } from './allergies.ts';
 import { readCare } from './care.ts';
@@ -7,7 +8,7 @@ import { readNegations } from './negation.ts';
 import { REACTION } from './signs.ts';
 import type { Speller } from './spelling.ts';
 import type { Masked } from './terms.ts';
-import { has, inWords, phrase, unique } from './text.ts';
+import { has, phrase } from './text.ts';
 import { readWarnings } from './warnings.ts';
 
 const SEAFOOD = /\b(?:fish|seafood|salmon|tuna|cod|shrimp|prawns?)\b/;
@@ -58,7 +59,7 @@ const namesStrangeCondition = (text: string, speller: Speller) =>
   [...text.matchAll(CONDITION)].some(([, word = '']) => !speller.knows(word));
 
 const warningNote = (foods: string[]) =>
-  `Your request seems to warn against ${inWords(foods)}, so the recipe keeps clear of that. If it is wanted, ask again with "I want ${foods[0]}".`;
+  `Your request seems to warn against ${listOf(foods)}, so the recipe keeps clear of that. If it is wanted, ask again with "I want ${foods[0]}".`;
 
 export interface Stated {
   allergens: string[];

@@ -1,6 +1,7 @@
 import type { Catalog, Food } from '../foods/index.ts';
+import { unique } from '../recipes/prose.ts';
 import { ALLERGENS } from '../vocabulary.ts';
-import { listOf, normalise, phrase, unique } from './text.ts';
+import { itemsOf, normalise, phrase } from './text.ts';
 
 /** Words that name something to eat: a food, a group of foods, an allergen or a kind of dish. */
 export interface Term {
@@ -27,7 +28,7 @@ const EVERY_TERM = new RegExp(TERM, 'g');
 
 const EVERY_DISH = new RegExp(String.raw`(?:${TERM} )*[\uEC00-\uF8FF]|(?:${TERM} )+${TERM}`, 'g');
 
-const GROUP_WORDS = listOf(`
+const GROUP_WORDS = itemsOf(`
   nut, tree nut, ground nut, dairy, dairy product, milk product, lactose, casein, milk protein, whey, gluten, wheat, soya, shellfish, shell fish
   seafood, sea food, mollusk, sulfite, sulphur dioxide, sulfur dioxide, lupine, seed, legume, pulse, grain, nightshade, citrus, allium
   stone fruit, berry, fruit, veg, veggies, vegetable, greens, herb, meat, red meat, animal, poultry, pig, offal, alcohol, booze, caffeine
@@ -35,7 +36,7 @@ const GROUP_WORDS = listOf(`
 `);
 
 /** A shop sells some of these, but a cook who names one wants to make it. */
-const DISH_WORDS = listOf(`
+const DISH_WORDS = itemsOf(`
   curry, salad, pizza, cake, cookie, biscuit, soup, burger, hamburger, cheeseburger, taco, stew, sandwich, pie, tart, brownie, muffin, pancake
   waffle, crepe, scone, pudding, smoothie, milkshake, stir fry, casserole, risotto, lasagna, lasagne, burrito, fajita, wrap, roll, dumpling
   meatball, skewer, kebab, omelette, omelet, porridge, slaw, dip, sauce, gravy, dressing, marinade, roast, mash, sushi, dal, dhal, broth, loaf
@@ -46,7 +47,7 @@ const inflect = (word: string) => [word, `${word}s`, `${word}es`, word.replace(/
 
 /** Groups of foods that are sold ready to eat. */
 const READY_MADE = new Set(
-  listOf(
+  itemsOf(
     'baked good, cookie, soup, ready food, dessert, baking mix, cooked meat, prepared meat, prepared fish, frozen potato',
   ),
 );

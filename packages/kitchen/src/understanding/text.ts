@@ -1,11 +1,9 @@
 import { fold } from '../foods/index.ts';
 
 /** The items of a list written with commas or line breaks between them. */
-export const listOf = (text: string): string[] => text.trim().split(/\s*[,\n]\s*/);
+export const itemsOf = (text: string): string[] => text.trim().split(/\s*[,\n]\s*/);
 
 export const wordsIn = (text: string): string[] => text.match(/[a-z]+/g) ?? [];
-
-export const unique = <T>(items: Iterable<T>): T[] => [...new Set(items)];
 
 /** A pattern whose source may run over several lines. It matches whole words only. */
 export function phrase(parts: TemplateStringsArray, ...inserts: string[]): RegExp {
@@ -68,7 +66,3 @@ export function tidy(text: string): string {
     .filter((clause) => /[a-z]/.test(clause))
     .join(', ');
 }
-
-/** "a, b and c" */
-export const inWords = (items: string[]): string =>
-  items.length > 1 ? `${items.slice(0, -1).join(', ')} and ${items.at(-1)}` : items.join('');

@@ -1,4 +1,4 @@
-import type { Catalog } from '@meal-planner/kitchen';
+import { capitalise, type Catalog } from '@meal-planner/kitchen';
 
 const NUMBER_WORDS = 'one two three four five six seven eight nine ten eleven twelve'.split(' ');
 const SPELLED_TIME = new RegExp(`\\b(${NUMBER_WORDS.join('|')}|an?)(?= (?:more )?(?:min|hour))`, 'gi');
@@ -10,8 +10,6 @@ const BOTH_SCALES = new RegExp(
 const FAHRENHEIT = new RegExp(`${DEGREES}F(?:ahrenheit)?\\b`, 'g');
 const CELSIUS = new RegExp(`${DEGREES}C(?:elsius)?\\b`, 'g');
 const PRAISE = /\b(amazing|best|delicious|perfect|tasty|ultimate|yummy|recipe)\b/gi;
-
-const capitalize = (text: string) => text.charAt(0).toUpperCase() + text.slice(1);
 
 /** An oven is set in fives; an inner temperature is exact. */
 function toCelsius(fahrenheit: number): number {
@@ -40,7 +38,7 @@ export function tidyStep(step: string): string {
     .replace(/\b(\d+) 1\/2 hours/g, '$1.5 hours')
     .replace(/,? and enjoy\b|(?<=\.) Enjoy[^.]*[.!]?$/g, '')
     .replace(/[\s,;:.!]*$/, '.');
-  return capitalize(tidy.trim());
+  return capitalise(tidy.trim());
 }
 
 const AMOUNT =
@@ -67,7 +65,7 @@ export function withoutAmounts(catalog: Catalog, steps: string[]): string[] {
 }
 
 export const tidyTitle = (title: string): string =>
-  capitalize(
+  capitalise(
     title
       .replace(PRAISE, '')
       .replace(/[\s*_#`"]+/g, ' ')
