@@ -55,6 +55,21 @@ test.each([
   expect(amounts(...lines.map((line) => meal([line])))).toEqual(expected);
 });
 
+test.each([
+  [['2 eggs', '3 egg yolks', '2 egg whites', '2 boiled eggs'], ['7 egg']],
+  [['1 lemon', '6 tbsp lemon juice', '2 tsp lemon zest'], ['4 lemon']],
+  [['juice of 2 limes', 'zest of 1 lime'], ['2 lime']],
+  [['2 tbsp freshly squeezed lime juice'], ['1 lime']],
+  [['500 g cooked rice', '100 g long-grain rice'], ['280 long-grain rice']],
+  [['200 g cooked spaghetti'], ['86 spaghetti']],
+  [['200 g cooked gluten-free pasta'], [expect.stringContaining('gluten-free')]],
+  [['200 ml orange juice'], ['200 orange juice']],
+  [['120 ml espresso'], ['null espresso']],
+  [['100 ml reserved pasta water', '1 cup ice cubes'], []],
+])('for %j a shopper buys %j', (lines, expected) => {
+  expect(needs(meal(lines)).map(({ quantity, name }) => `${quantity} ${name}`)).toEqual(expected);
+});
+
 test('a variety keeps its name', () => {
   expect(needs(meal(['100 g black rice']), meal(['50 g black rice']))).toMatchObject([
     { name: 'black rice', quantity: 150 },

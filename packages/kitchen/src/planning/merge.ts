@@ -1,8 +1,6 @@
 import { type Catalog, convertAmount, fold, scaleQuantity, unitDimension } from '../foods/index.ts';
-import type { Ingredient } from '../recipes/recipe.ts';
 import type { Aisle } from '../vocabulary.ts';
-
-type Listed = Pick<Ingredient, 'name' | 'foodId' | 'quantity' | 'unit' | 'category' | 'optional'>;
+import { type Listed, purchaseFor } from './purchases.ts';
 
 export interface PlannedMeal {
   servings: number;
@@ -17,14 +15,16 @@ export interface Need {
   quantity: number | null;
   unit: string | null;
   category: Aisle;
+  /** The ids of other foods that it is bought for, such as lemon juice. */
+  boughtFor: string[];
 }
 
 interface Amount {
   quantity: number;
   unit: string;
+  part?: string;
 }
 
-const FROM_THE_TAP = new Set(['water', 'ice']);
 const SPOONS = new Set(['tsp', 'tbsp']);
 const SIZES = new Set(['small', 'large']);
 const BASE_UNITS: Record<string, string> = { mass: 'g', volume: 'ml' };
@@ -42,8 +42,14 @@ function identify(catalog: Catalog, { name, category }: Listed) {
 }
 
 function addUp(dimension: string, amounts: Amount[]): Amount {
-  const totalIn = (unit: string) =>
-    amounts.reduce((sum, amount) => sum + convertAmount(amount.quantity, amount.unit, unit), 0);
+  function totalIn(unit: string): number {
+    const sumOf = (part?: string) =>
+      amounts
+        .filter((amount) => amount.part === part)
+        .reduce((sum, amount) => sum + convertAmount(amount.quantity, amount.unit, unit), 0);
+    // Three yolks and two whites come from three eggs.
+    return sumOf() + Math.max(...amounts.map(({ part }) => (part ? sumOf(part) : 0)));
+  }
   const base = BASE_UNITS[dimension];
   // Shops sell whole lemons and cans. The allowance keeps three thirds at one.
   if (!base) return { quantity: Math.max(1, Math.ceil(totalIn(dimension) - 1e-6)), unit: dimension };
@@ -54,33 +60,32 @@ function addUp(dimension: string, amounts: Amount[]): Amount {
   return { quantity: Number(totalIn(unit).toPrecision(6)), unit };
 }
 
-/** Scales each meal to its servings and adds up by food and dimension. Optional lines and tap water are left out. */
+/** Scales each meal to its servings and adds up what must be bought, by food and dimension. */
 export function mergeNeeds(catalog: Catalog, meals: readonly PlannedMeal[]): Need[] {
-  const foods = new Map<string, { name: string; category: Aisle; amounts: Map<string, Amount[]> }>();
+  const foods = new Map<string, Pick<Need, 'name' | 'category' | 'boughtFor'> & { amounts: Map<string, Amount[]> }>();
   for (const { recipe, servings } of meals) {
-    for (const line of recipe.ingredients) {
+    for (const line of recipe.ingredients.flatMap((listed) => purchaseFor(catalog, listed) ?? [])) {
       const { id, name, category } = identify(catalog, line);
-      if (line.optional || FROM_THE_TAP.has(line.foodId ?? id)) continue;
-      const food = foods.get(id) ?? { name: line.name, category, amounts: new Map<string, Amount[]>() };
+      const food = foods.get(id) ?? { name: line.name, category, boughtFor: [], amounts: new Map<string, Amount[]>() };
       foods.set(id, food);
+      if (line.boughtFor) food.boughtFor.push(line.boughtFor);
       // A synonym may be a variety ("black rice"), so it gives way only when the recipes disagree.
       if (food.name !== line.name) food.name = name;
       if (!line.quantity || line.unit === 'pinch') continue;
 
       const unit = line.unit === null || SIZES.has(line.unit) ? 'piece' : line.unit;
       const dimension = unitDimension(unit);
-      const amount = { quantity: scaleQuantity(line.quantity, servings, recipe.servings), unit };
+      const amount = { quantity: scaleQuantity(line.quantity, servings, recipe.servings), unit, part: line.part };
       food.amounts.set(dimension, [...(food.amounts.get(dimension) ?? []), amount]);
     }
   }
 
-  return [...foods].flatMap(([id, { name, category, amounts }]): Need[] =>
+  return [...foods].flatMap(([id, { amounts, ...food }]): Need[] =>
     amounts.size === 0
-      ? [{ key: `${id}:any`, name, category, quantity: null, unit: null }]
+      ? [{ key: `${id}:any`, ...food, quantity: null, unit: null }]
       : [...amounts].map(([dimension, parts]) => ({
           key: `${id}:${dimension}`,
-          name,
-          category,
+          ...food,
           ...addUp(dimension, parts),
         })),
   );

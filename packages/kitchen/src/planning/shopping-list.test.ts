@@ -2,8 +2,15 @@ import { expect, test } from 'vitest';
 import { extraQuantity, groupByAisle, reviseList, toggleLine } from './shopping-list.ts';
 
 const WEEK = '2027-01-04';
-const milk = (quantity, unit = 'ml') => ({ key: 'milk:volume', name: 'milk', quantity, unit, category: 'Dairy' });
-const flour = { key: 'flour:mass', name: 'flour', quantity: 200, unit: 'g', category: 'Baking' };
+const milk = (quantity, unit = 'ml') => ({
+  key: 'milk:volume',
+  name: 'milk',
+  quantity,
+  unit,
+  category: 'Dairy',
+  boughtFor: [],
+});
+const flour = { key: 'flour:mass', name: 'flour', quantity: 200, unit: 'g', category: 'Baking', boughtFor: [] };
 const listOf = (...needs) => reviseList(WEEK, needs, []).save;
 
 test('an unchanged plan writes nothing', () => {
@@ -42,6 +49,15 @@ test('a tick follows the name into another dimension', () => {
     save: [{ unit: 'g', checked: true, checkedQuantity: null }],
     remove: [byVolume[0].id],
   });
+});
+
+test('a saved line for lemon juice hands its tick to the lemons that replace it', () => {
+  const part = (food) => ({ ...milk(30), key: `${food}:volume`, name: food });
+  const [juice, zest] = listOf(part('lemon-juice'), part('lemon-zest'));
+  const lemons = { ...milk(1, 'piece'), key: 'lemon:piece', name: 'lemon', boughtFor: ['lemon-juice', 'lemon-zest'] };
+  const revised = (...saved) => reviseList(WEEK, [lemons], saved);
+  expect(revised(toggleLine(juice))).toMatchObject({ save: [{ name: 'lemon', checked: true }], remove: [juice.id] });
+  expect(revised(toggleLine(juice), zest).save).toMatchObject([{ checked: false }]);
 });
 
 test('groups follow the walk through a shop, and names the alphabet', () => {

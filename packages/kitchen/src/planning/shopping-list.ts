@@ -2,7 +2,7 @@ import { convertAmount } from '../foods/index.ts';
 import { AISLES, type Aisle } from '../vocabulary.ts';
 import type { Need } from './merge.ts';
 
-export interface ShoppingLine extends Omit<Need, 'key'> {
+export interface ShoppingLine extends Omit<Need, 'key' | 'boughtFor'> {
   weekStart: string;
   checked: boolean;
   /** The quantity, in `unit`, when the line was ticked. */
@@ -35,10 +35,11 @@ export function reviseList(weekStart: string, needs: readonly Need[], saved: rea
     const id = idOf(need);
     const before = current.find((line) => line.id === id);
     if (before?.name === need.name && before.quantity === need.quantity && before.unit === need.unit) return [];
-    // Flour that was ticked by the cup stays ticked when the plan now weighs it.
-    const heir = before ?? stale.find((line) => withoutDimension(line.id) === withoutDimension(id));
-    const { key, ...line } = need;
-    const checked = heir?.checked ?? false;
+    const { key, boughtFor, ...line } = need;
+    // Flour that was ticked by the cup stays ticked when the plan now weighs it, as do lemons for ticked lemon juice.
+    const foods = [withoutDimension(key), ...boughtFor].map((food) => `${weekStart}:${food}`);
+    const replaced = before ? [before] : stale.filter((old) => foods.includes(withoutDimension(old.id)));
+    const checked = replaced.length > 0 && replaced.every((old) => old.checked);
     return [{ ...line, id, weekStart, manual: false, checked, checkedQuantity: boughtAmount(before, need) }];
   });
   return { save, remove: stale.map((line) => line.id) };
