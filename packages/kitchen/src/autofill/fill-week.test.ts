@@ -7,7 +7,7 @@ const catalog = loadCatalog();
 const WEEK = '2027-03-08';
 const KCAL = { breakfast: [250, 650], lunch: [350, 800], dinner: [400, 900], snack: [100, 400] };
 
-function recipe(id, meal, kcal, { food = 'carrot', proteinShare = 0.2, ...rest } = {}) {
+function recipe(id, meal, kcal, { foods = ['carrot'], proteinShare = 0.2, ...rest } = {}) {
   return {
     id,
     cuisine: 'International',
@@ -15,7 +15,8 @@ function recipe(id, meal, kcal, { food = 'carrot', proteinShare = 0.2, ...rest }
     prepMin: 5,
     cookMin: 10,
     restMin: 0,
-    ingredients: [{ name: food, foodId: catalog.match(food).id, note: null }],
+    servings: 2,
+    ingredients: foods.map((name) => ({ name, foodId: catalog.match(name).id, category: catalog.match(name).aisle })),
     steps: ['Cook and serve.'],
     allergenTags: [],
     dietTags: [],
@@ -64,8 +65,8 @@ test('spec check 3: a vegan gets 28 vegan meals, each fit for its slot and free 
   const kinds = [
     { dietTags: ['vegan'] },
     { dietTags: ['vegetarian'] },
-    { dietTags: ['vegan'], food: 'groundnut oil' },
-    { dietTags: ['vegan'], food: 'ketchup' },
+    { dietTags: ['vegan'], foods: ['groundnut oil'] },
+    { dietTags: ['vegan'], foods: ['ketchup'] },
     { dietTags: ['vegan'], steps: ['Scatter with peanuts.'] },
   ];
   const { meals, notes } = plan(
@@ -124,6 +125,39 @@ test('dishes that are nearly the same stay out of one day', () => {
   expect(new Set(entries.map(({ date, recipeId }) => `${date} ${kind(recipeId)}`)).size).toBeGreaterThanOrEqual(26);
 });
 
+test('recipes that share their foods win over those that each need their own', () => {
+  const rare = (index) => [1, 2, 3, 4, 5].map((n) => ({ name: `herb ${index}-${n}`, foodId: null }));
+  const shared = ['onion', 'tomato', 'spinach', 'feta', 'lemon'];
+  const recipes = library(24, () => ({ foods: shared })).map((one, index) =>
+    index % 2 ? one : { ...one, ingredients: rare(index) },
+  );
+  const bought = new Set(plan(recipes).meals.flatMap(({ recipe }) => recipe.ingredients.map(({ name }) => name)));
+  expect(bought.size).toBeLessThanOrEqual(15);
+});
+
+test('working days get quick breakfasts and lunches, and no day takes hours', () => {
+  const { meals } = plan(library(30, (n) => ({ cookMin: [5, 40, 120][n % 3] })));
+  const early = meals.slice(0, 20).filter(({ slot }) => slot === 'breakfast' || slot === 'lunch');
+  expect(new Set(early.map(({ recipe }) => recipe.cookMin))).toEqual(new Set([5]));
+  expect(meals.filter(({ recipe }) => recipe.cookMin > 60)).toEqual([]);
+});
+
+test('a cake for twelve is planned for twelve, but not for two', () => {
+  const recipes = library(20, (n) => (n % 2 ? { servings: 12, steps: ['Bake for 10 minutes.'] } : {}));
+  const cakes = (servings) => plan(recipes, { servings }).meals.filter(({ recipe }) => recipe.servings === 12);
+  expect(cakes(2)).toEqual([]);
+  expect(cakes(12)).not.toEqual([]);
+});
+
+test('a cocktail, a coffee or a relish is no snack, even when there is no other', () => {
+  const recipes = [
+    recipe('daiquiri', 'snack', 220, { foods: ['rum', 'lime'] }),
+    recipe('affogato', 'snack', 220, { foods: ['espresso', 'vanilla ice cream'] }),
+    recipe('relish', 'snack', 30),
+  ];
+  expect(plan(recipes).entries).toEqual([]);
+});
+
 test('a filled slot is left alone, and its day is fitted around it', () => {
   const { nutritionPerServing: nutrition } = recipe('feast', 'dinner', 1200);
   const { entries, byDay } = plan(library(20), { filled: [{ date: WEEK, slot: 'dinner', nutrition }] });
@@ -141,7 +175,7 @@ test('with one recipe a meal, it repeats and says so', () => {
 test('a meal with no suitable recipe stays empty and is explained', () => {
   const recipes = [
     ...library(20).filter(({ id }) => !id.startsWith('snack')),
-    recipe('nuts', 'snack', 200, { food: 'peanuts' }),
+    recipe('nuts', 'snack', 200, { foods: ['peanuts'] }),
   ];
   const { entries, notes } = plan(recipes, { allergens: ['peanut'] });
   expect(entries).toHaveLength(21);

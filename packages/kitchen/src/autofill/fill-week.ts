@@ -30,7 +30,7 @@ function usualShare(meal: Meal, goals: Goals): Nutrition {
 export function fillWeek(job: WeekJob): FilledWeek {
   const { weekStart, servings, kcalGoal, filled = [] } = job.request;
   const random = seededRandom(job.seed);
-  const shortlistFor = createShortlister(job, random);
+  const { shortlistFor, candidateOf } = createShortlister(job, random);
   const shortlists = MEALS.map((meal) => ({ meal, options: shortlistFor(meal) }));
 
   const kept: Place[] = [];
@@ -42,7 +42,7 @@ export function fillWeek(job: WeekJob): FilledWeek {
         const taken = filled.find((entry) => entry.date === date && entry.slot === meal);
         if (taken) {
           const recipe = job.recipes.find(({ id }) => id === taken.recipeId);
-          if (recipe) kept.push({ day, meal, chosen: { recipe, cost: 0 }, options: [] });
+          if (recipe) kept.push({ day, meal, chosen: candidateOf(recipe), options: [] });
           return taken.nutrition ?? recipe?.nutritionPerServing ?? usualShare(meal, job.request);
         }
         const chosen = options[day % options.length];
@@ -54,7 +54,7 @@ export function fillWeek(job: WeekJob): FilledWeek {
   );
 
   const places = [...kept, ...open];
-  anneal(places, totals, job, random);
+  anneal(places, totals, job.request, random);
 
   const distinct = (some: Place[]) => new Set(some.map(({ chosen }) => chosen.recipe)).size;
   return {

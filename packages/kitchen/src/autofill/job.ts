@@ -5,7 +5,7 @@ import type { Meal, Restrictions } from '../vocabulary.ts';
 export const MACROS = ['proteinG', 'carbsG', 'fatG', 'fiberG'] as const;
 export type Goals = { [Goal in 'kcalGoal' | (typeof MACROS)[number]]?: number | null };
 
-export type PlannableRecipe = Omit<WeighedRecipe, 'origin' | 'title' | 'servings' | 'allergenTags'> & {
+export type PlannableRecipe = Omit<WeighedRecipe, 'origin' | 'title' | 'allergenTags'> & {
   id: string;
   allergenTags: string[];
 };

@@ -1,21 +1,19 @@
 import { type Catalog, findAllergens, foodHolds } from '../foods/index.ts';
 import type { Meal } from '../vocabulary.ts';
-import { DAY_SHARE, MACROS, type PlannableRecipe, USUAL_KCAL, type WeekJob } from './job.ts';
+import { createBasket, createRarity, type Item } from './basket.ts';
+import { effortCost } from './costs.ts';
+import type { PlannableRecipe, WeekJob } from './job.ts';
+import { centreOf, type Comparable, similarity } from './likeness.ts';
+import { isMeal, nourishmentCost, scalingCost } from './suitability.ts';
 
 const SHORTLIST = 64;
-const WEIGHT = { taste: 1.2, chance: 0.5, size: 4, macro: 0.15 };
+const WEIGHT = { taste: 5, chance: 2.5, rarity: 0.6 };
+const [MONDAY, SUNDAY] = [0, 6];
 
-export interface Candidate {
-  recipe: PlannableRecipe;
+export interface Candidate extends Comparable {
+  items: Item[];
   /** How badly it suits the meal and the cook, whatever else is planned. */
   cost: number;
-}
-
-export function similarity(a: Float32Array | null | undefined, b: Float32Array | null | undefined): number {
-  if (!a || !b) return 0;
-  let sum = 0;
-  for (let i = 0; i < a.length; i++) sum += (a[i] ?? 0) * (b[i] ?? 0);
-  return sum;
 }
 
 /** A quick look at catalog foods alone, which spares most unsafe recipes the full check. */
@@ -25,39 +23,49 @@ function createScreen(catalog: Catalog, allergens: readonly string[]) {
   return (recipe: PlannableRecipe) => !recipe.ingredients.some(({ foodId }) => ids.has(foodId));
 }
 
-/** For a meal, the best recipes that break no rule. This is the only way for a recipe to reach the plan. */
-export function createShortlister(job: WeekJob, random: () => number): (meal: Meal) => Candidate[] {
+export function createShortlister(job: WeekJob, random: () => number) {
   const { catalog, recipes, vectors, taste, request } = job;
-  const kcal = request.kcalGoal ?? USUAL_KCAL;
+  const itemsOf = createBasket(catalog);
   const suited = recipes
     .filter((recipe) => request.diets.every((diet) => recipe.dietTags.includes(diet)))
     .filter(createScreen(catalog, request.allergens))
     .map((recipe) => ({
       recipe,
-      appeal: WEIGHT.taste * similarity(taste, vectors.get(recipe.id)) + WEIGHT.chance * random(),
+      items: itemsOf(recipe),
+      cost:
+        scalingCost(recipe, request.servings) -
+        WEIGHT.taste * similarity(taste, vectors.get(recipe.id)) -
+        WEIGHT.chance * random(),
     }));
+  const rarityOf = createRarity(suited.map(({ items }) => items));
 
-  function misfit({ nutritionPerServing: serving }: PlannableRecipe, meal: Meal): number {
-    let cost = WEIGHT.size * Math.abs(serving.kcal / kcal - DAY_SHARE[meal]);
-    for (const macro of MACROS) {
-      const goal = request[macro];
-      if (goal) cost += WEIGHT.macro * Math.min(2, Math.abs(serving[macro] / (goal * DAY_SHARE[meal]) - 1));
-    }
-    return cost;
-  }
+  const candidateOf = (recipe: PlannableRecipe, cost = 0): Candidate => ({
+    recipe,
+    cost,
+    items: itemsOf(recipe),
+    vector: vectors.get(recipe.id),
+    centre: centreOf(catalog, recipe),
+  });
 
-  return (meal) => {
+  /** For a meal, the best recipes that break no rule. This is the only way for a recipe to reach the plan. */
+  function shortlistFor(meal: Meal): Candidate[] {
     const ranked = suited
-      .filter(({ recipe }) => recipe.mealTypes.includes(meal))
-      .map(({ recipe, appeal }) => ({ recipe, cost: misfit(recipe, meal) - appeal }))
-      .sort((a, b) => a.cost - b.cost);
+      .filter(({ recipe }) => isMeal(catalog, recipe, meal))
+      .map(({ recipe, items, cost: own }) => {
+        const cost = own + nourishmentCost(recipe, meal, request);
+        const effort = (effortCost(recipe, meal, MONDAY) + effortCost(recipe, meal, SUNDAY)) / 2;
+        return { recipe, cost, rank: cost + effort + WEIGHT.rarity * rarityOf(items) };
+      })
+      .sort((a, b) => a.rank - b.rank);
 
     // The allergen check reads every step, so it runs down the ranking only as far as is needed.
     const shortlist: Candidate[] = [];
-    for (const candidate of ranked) {
-      if (findAllergens(catalog, candidate.recipe, request.allergens).length === 0) shortlist.push(candidate);
+    for (const { recipe, cost } of ranked) {
+      if (findAllergens(catalog, recipe, request.allergens).length === 0) shortlist.push(candidateOf(recipe, cost));
       if (shortlist.length === SHORTLIST) break;
     }
     return shortlist;
-  };
+  }
+
+  return { shortlistFor, candidateOf };
 }
