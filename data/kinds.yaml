@@ -1,5 +1,6 @@
 # Kinds of dish, with the words that ask for each. Model-written.
 # `whole` marks a kind that takes no starch on the side unless the dish offers one.
+# `hints` are ways of cooking that favour a kind when none is named.
 # `unplanned` marks one that is not eaten alone, so that a week plan never has it as a snack.
 soup: { taste: savoury, words: [soup, chowder, bisque, broth, potage, ramen, pho, laksa] }
 stew: { taste: savoury, words: [stew, stewed, braise, braised, tagine, goulash, ragout, hotpot, hot pot, pot roast, gumbo] }
@@ -8,18 +9,18 @@ curry: { taste: savoury, words: [curry, curried, masala, korma, dal, dhal, daal,
 stir-fry: { taste: savoury, words: [stir-fry, stir-fried, stirfry, wok] }
 salad: { taste: savoury, words: [salad, slaw, coleslaw] }
 bowl: { taste: savoury, whole: true, words: [bowl, poke, donburi] }
-pasta: { taste: savoury, whole: true, words: [pasta, spaghetti, linguine, penne, tagliatelle, fettuccine, rigatoni, macaroni, orzo, gnocchi, tortellini, ravioli] }
+pasta: { taste: savoury, whole: true, words: [pasta, spaghetti, linguine, penne, tagliatelle, fettuccine, rigatoni, macaroni, orzo, gnocchi, tortellini, ravioli, cannelloni, conchiglie, pappardelle, ragu] }
 lasagna: { taste: savoury, whole: true, words: [lasagna, lasagne] }
 noodles: { taste: savoury, whole: true, words: [noodle, udon, soba, mein] }
 rice: { taste: savoury, whole: true, words: [pilaf, pilau, pulao, biryani, paella, jambalaya] }
 fried-rice: { taste: savoury, whole: true, words: [fried rice] }
 risotto: { taste: savoury, whole: true, words: [risotto] }
-traybake: { taste: savoury, words: [traybake, tray bake, sheet pan, one tray] }
-roast: { taste: savoury, words: [] }
-grill: { taste: savoury, words: [] }
-pan-fry: { taste: savoury, words: [] }
-fried: { taste: savoury, words: [schnitzel, katsu, cutlet, nugget, goujon, tempura] }
-steamed: { taste: savoury, words: [en papillote, parcel] }
+traybake: { taste: savoury, words: [traybake, tray bake, sheet pan, one tray], hints: [roast, roasted] }
+roast: { taste: savoury, words: [], hints: [baked, roast, roasted, oven, crusted] }
+grill: { taste: savoury, words: [], hints: [grilled, chargrilled, barbecued, griddled] }
+pan-fry: { taste: savoury, words: [], hints: [pan, seared, sauteed, skillet, blackened] }
+fried: { taste: savoury, words: [schnitzel, katsu, cutlet, nugget, goujon, tempura, milanesa], hints: [deep-fried, breaded, crumbed, battered, milanese] }
+steamed: { taste: savoury, words: [en papillote, parcel], hints: [steamed, poached] }
 casserole: { taste: savoury, words: [casserole, bake, gratin, hotdish] }
 stuffed: { taste: savoury, words: [stuffed] }
 hash: { taste: savoury, whole: true, words: [hash] }

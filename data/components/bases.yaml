@@ -13,11 +13,12 @@
     tomatoes: 300 g canned tomato | passata | 300 g tomatoes, chopped
     water: 150 ml water
     masala: 0.5 tsp garam masala | none
+    acid: none | 2 tsp lemon juice | lime juice
     cream: none | 3 tbsp plain yogurt | heavy cream | Greek yogurt
   phases:
     fry: Stir in {ginger,curry,cumin} for 1 minute, until fragrant.
     pour: Add {tomatoes} and cook for 4 minutes, until thick and darker, then stir in {water}.
-    finish: Off the heat, stir in {masala,cream}.
+    finish: Off the heat, stir in {masala,cream,acid}.
 
 - name: Coconut curry base
   type: base
@@ -115,11 +116,12 @@
   roles:
     herb: 1 tsp dried oregano | @dried-herb | 2 g rosemary, leaves chopped | 2 g thyme, leaves picked
     chili: 1 pinch chili flakes | none
-    tomatoes: 400 g canned tomato | passata | marinara sauce | 450 g tomatoes, chopped | 400 g cherry tomatoes, halved
+    paste: 1 tbsp tomato paste | none
+    tomatoes: 400 g canned tomato | passata | marinara sauce | tomato sauce | 450 g tomatoes, chopped | 400 g cherry tomatoes, halved
     water: 100 ml water
     vinegar: 1 tsp balsamic vinegar | red wine vinegar
   phases:
-    fry: Stir in {herb,chili} for 1 minute, until fragrant.
+    fry: Stir in {herb,chili,paste} for 1 minute, until fragrant.
     pour: Add {tomatoes,water} and simmer for 5 minutes, until starting to break down.
     finish: Sharpen the sauce with {vinegar}.
 
@@ -133,7 +135,7 @@
   roles:
     paprika: 2 tsp smoked paprika | 1 tbsp paprika
     bay: 1 bay leaf | none
-    tomatoes: 250 g canned tomato | passata | 250 g tomatoes, chopped | 2 tbsp tomato paste
+    tomatoes: 250 g canned tomato | passata | tomato sauce | 250 g tomatoes, chopped | 2 tbsp tomato paste
     stock: 220 ml chicken stock | vegetable stock
     vinegar: 1 tsp red wine vinegar | sherry vinegar
   phases:
@@ -173,7 +175,7 @@
     cumin: 1.5 tsp ground cumin
     chili: 1.5 tsp chili powder | 1 tbsp chipotle paste | 2 chipotle in adobo, minced
     oregano: 0.5 tsp dried oregano
-    tomatoes: 300 g canned tomato | passata | salsa | 300 g tomatoes, chopped
+    tomatoes: 300 g canned tomato | passata | tomato sauce | salsa | 300 g tomatoes, chopped
     stock: 180 ml vegetable stock | chicken stock
     lime: 2 tsp lime juice | 1 tsp apple cider vinegar
   phases:
@@ -185,6 +187,7 @@
   type: base
   title: herby
   call: sauce
+  suits: [poultry, red-meat, mince, sausage, cured, cooked-meat, mushrooms, cooked lentil]
   serves: 2
   prep: 1
   roles:
@@ -236,3 +239,22 @@
     fry: Stir in {ginger,spice} for 1 minute, until fragrant.
     pour: Add {soy,sugar,water} and bring to a simmer.
     finish: Stir in {vinegar}.
+
+- name: Herb broth base
+  type: base
+  title: herb
+  call: broth
+  cuisines: [Italian, French, Spanish, Greek, British, American]
+  serves: 2
+  prep: 1
+  roles:
+    chili: 1 pinch chili flakes | none
+    herb: 0.5 tsp dried thyme | @dried-herb | 2 g rosemary, leaves chopped
+    wine: 100 ml white wine | hard cider | beer | none
+    stock: 200 ml vegetable stock | chicken stock
+    butter: 15 g butter | 1 tbsp olive oil | 3 tbsp heavy cream
+    acid: 2 tsp lemon juice | 1 tsp white wine vinegar
+  phases:
+    fry: Stir in {chili,herb} for 30 seconds, until fragrant.
+    pour: Add {wine,stock} and bring to a simmer.
+    finish: Off the heat, swirl in {butter,acid}.

@@ -86,6 +86,8 @@
 - name: Fruit salsa
   type: dip
   title: '{fruit} salsa'
+  call: salsa
+  cuisines: [Mexican, Latin American, Caribbean, American, Thai, Southeast Asian, African, Indian]
   serves: 2
   prep: 5
   roles:
@@ -118,7 +120,7 @@
   serves: 2
   prep: 4
   roles:
-    herb! (2): 20 g parsley, finely chopped | cilantro | basil | mint | dill | chives | wild garlic | arugula | watercress | green onion
+    herb! (2): 20 g parsley, finely chopped | cilantro | basil | mint | dill | chives | wild garlic | arugula | watercress
     garlic: 1 clove garlic, grated | none
     briny: none | 2 tsp capers, chopped | 2 anchovy, chopped
     oil: 2.5 tbsp olive oil
@@ -164,4 +166,4 @@
   roles:
     relish: 3 tbsp mango chutney | @chutney | @dip | @pesto | ketchup | barbecue sauce | cranberry sauce | applesauce | tartar sauce | aioli | ranch dressing | blue cheese dressing | peanut sauce | chili jam | 1 tbsp mint sauce | 1 tbsp lime pickle | 1 tbsp horseradish sauce | 1 tbsp Dijon mustard | 1 tbsp wholegrain mustard | 1 tbsp yellow mustard
   steps: |
-    serve: Serve {relish} on the side.
+    serve: {relish}

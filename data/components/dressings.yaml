@@ -170,3 +170,16 @@
     pepper: 0.25 tsp black pepper
   phases:
     mix: Stir {base,acid,mustard,salt,pepper} in a large bowl for the dressing.
+
+- name: Bottled dressing
+  type: dressing
+  title: '{bottle}'
+  call: dressing
+  cuisines: [American, British, French, Italian]
+  serves: 2
+  prep: 0
+  roles:
+    bottle!: 4 tbsp ranch dressing | Caesar dressing | Italian dressing | blue cheese dressing | vinaigrette
+    pepper: 1 pinch black pepper
+  phases:
+    mix: Stir {bottle} with {pepper} in a large bowl.

@@ -111,6 +111,7 @@
   title: maple-glazed
   call: glaze
   cuisines: [American, British]
+  suits: [poultry, red-meat, mince, sausage, cured, cooked-meat, salmon, plant-protein, frying-cheese, winter-squash]
   serves: 2
   prep: 1
   roles:
@@ -171,6 +172,7 @@
   type: glaze
   title: apricot-glazed
   call: glaze
+  suits: [poultry, red-meat, mince, sausage, cured, cooked-meat, salmon, plant-protein, frying-cheese, winter-squash]
   serves: 2
   prep: 1
   roles:
@@ -185,6 +187,7 @@
   type: glaze
   title: '{jam}-glazed'
   call: glaze
+  suits: [poultry, red-meat, mince, sausage, cured, cooked-meat, salmon, plant-protein, frying-cheese, winter-squash]
   serves: 2
   prep: 1
   roles:
@@ -229,6 +232,7 @@
   title: sticky plum
   call: glaze
   cuisines: [Chinese, Vietnamese]
+  suits: [poultry, red-meat, mince, sausage, cured, cooked-meat, salmon, plant-protein, frying-cheese, winter-squash]
   serves: 2
   prep: 2
   roles:
@@ -244,6 +248,7 @@
   title: cranberry-glazed
   call: glaze
   cuisines: [American, British, Nordic]
+  suits: [poultry, red-meat, mince, sausage, cured, cooked-meat, salmon, plant-protein, frying-cheese, winter-squash]
   serves: 2
   prep: 1
   roles:

@@ -65,6 +65,7 @@
   title: mushroom sauce
   call: sauce
   cuisines: [French, Italian, British, German, Nordic, Eastern European, American]
+  suits: [poultry, red-meat, mince, sausage, meatball, gammon, plant-protein, cauliflower, mushrooms]
   serves: 2
   prep: 3
   roles:
@@ -81,6 +82,7 @@
   title: creamy pepper sauce
   call: sauce
   cuisines: [French, British, American]
+  suits: [poultry, red-meat, mince, sausage, meatball, gammon, plant-protein, cauliflower, mushrooms]
   serves: 2
   prep: 1
   roles:
@@ -110,6 +112,7 @@
   title: '{fruit} sauce'
   call: sauce
   cuisines: [French, British, German, Nordic, American]
+  suits: [poultry, red-meat, mince, sausage, cured, cooked-meat, salmon, plant-protein, frying-cheese, winter-squash]
   serves: 2
   prep: 3
   roles:
@@ -142,6 +145,7 @@
   title: onion gravy
   call: sauce
   cuisines: [British, American, German, Nordic, Eastern European]
+  suits: [poultry, red-meat, mince, sausage, meatball, gammon, plant-protein, cauliflower, mushrooms]
   serves: 2
   prep: 2
   roles:
@@ -167,3 +171,18 @@
     acid: 1 tsp lemon juice | white wine vinegar
   phases:
     make: Bubble {stock} in the pan on medium for 2 minutes, scraping the base. Add {cream} and simmer for 2 minutes, until it coats a spoon. Off the heat, stir in {herb,acid}.
+
+- name: Blue cheese sauce
+  type: pan-sauce
+  title: '{cheese} sauce'
+  call: sauce
+  cuisines: [French, British, Italian, American]
+  suits: [poultry, red-meat, cauliflower, mushrooms]
+  serves: 2
+  prep: 1
+  roles:
+    stock: 80 ml chicken stock | white wine | vegetable stock
+    cream: 80 ml heavy cream | crème fraîche | milk
+    cheese!: 50 g blue cheese, crumbled | gorgonzola
+  phases:
+    make: Pour {stock} into the pan and scrape up the brown bits. Add {cream} and simmer on medium for 2 minutes, then stir in {cheese} off the heat until smooth.

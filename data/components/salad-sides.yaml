@@ -11,8 +11,9 @@
     acid: 1 tsp red wine vinegar | 2 tsp lemon juice | 1 tsp balsamic vinegar
     salt: 1 pinch salt
     leaves (raw): 80 g mixed salad leaves | @salad-leaf
+    extra (raw, 2): none | 80 g cucumber | tomato | cherry tomato | radish | avocado | 25 g walnut | 25 g parmesan | 40 g feta
   steps: |
-    serve: Toss {leaves} with {oil,acid,salt} and serve alongside.
+    serve: Toss {leaves,extra} with {oil,acid,salt} and serve alongside.
 
 - name: Tomato salad
   type: salad-side
@@ -55,7 +56,7 @@
     carrot: 1 carrot, coarsely grated | none
     acid: 1 tbsp apple cider vinegar | lime juice | lemon juice
     salt: 1 pinch salt
-    oil: 2 tsp olive oil | 2 tbsp mayonnaise | 2 tbsp plain yogurt
+    oil: 2 tsp olive oil | vegetable oil | 2 tbsp mayonnaise | 2 tbsp plain yogurt
   steps: |
     Scrunch {cabbage,carrot} with {acid,salt} in a bowl until slightly softened, then toss with {oil}.
 
@@ -68,7 +69,7 @@
   roles:
     veg (raw, 3): 150 g cucumber + 150 g cherry tomatoes | @salad-vegetable | @savoury-fruit | chickpea
     herb (raw): none | 6 g parsley | @soft-herb
-    oil: 1 tbsp olive oil
+    oil: 1 tbsp olive oil | vegetable oil
     acid: 2 tsp lemon juice | lime juice | red wine vinegar
     salt: 1 pinch salt
   steps: |

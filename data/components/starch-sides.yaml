@@ -18,7 +18,7 @@
   serves: 2
   prep: 3
   roles:
-    oil: 2 tsp olive oil
+    oil: 2 tsp vegetable oil
     cauliflower: 350 g cauliflower, coarsely grated | 350 g cauliflower rice, broken up
     salt: 0.25 tsp salt
   steps: |
@@ -173,9 +173,9 @@
   serves: 2
   prep: 1
   roles:
-    bread: 120 g crusty bread | sourdough bread | baguette | ciabatta | rye bread | focaccia | whole wheat bread | white bread | multigrain bread
+    bread: 120 g crusty bread, sliced | sourdough bread | baguette | ciabatta | rye bread | focaccia | whole wheat bread | white bread | multigrain bread
   steps: |
-    Cut {bread} into thick pieces for the table.
+    serve: {bread}
 
 - name: Warm flatbread
   type: starch-side

@@ -149,13 +149,14 @@
 
 - name: Satay-style sauce
   type: stir-fry-sauce
-  title: peanut
+  aka: [satay sauce, peanut sauce]
+  title: satay-style
   call: sauce
   cuisines: [Thai, Southeast Asian, Chinese]
   serves: 2
   prep: 2
   roles:
-    peanut: 3 tbsp peanut butter
+    peanut: 3 tbsp peanut butter | sunflower seed butter
     water: 120 ml water, hot | 120 ml coconut milk
     soy: 1.5 tbsp soy sauce | 0.5 tsp salt
     acid: 1 tbsp lime juice | rice vinegar | apple cider vinegar

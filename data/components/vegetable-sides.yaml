@@ -3,6 +3,7 @@
   aka: [steamed vegetables]
   type: vegetable-side
   title: '{greens}'
+  cuisines: [American, British, French, German, Italian, Spanish, Greek, Nordic, Eastern European, Middle Eastern, Moroccan, Mexican, Latin American, Caribbean, African]
   serves: 2
   prep: 2
   roles:
@@ -19,7 +20,7 @@
   prep: 3
   roles:
     greens (saute): 250 g spinach | @leafy | @green-vegetable | @brassica
-    oil: 2 tsp olive oil
+    oil: 2 tsp olive oil | vegetable oil
     garlic: 2 clove garlic, thinly sliced
     salt: 1 pinch salt
   steps: |
@@ -64,7 +65,7 @@
   prep: 4
   roles:
     veg (roast): 350 g carrots | @vegetable
-    oil: 1 tbsp olive oil
+    oil: 1 tbsp olive oil | vegetable oil
     spice: none | 0.5 tsp ground cumin | smoked paprika | dried thyme | 2 tsp honey | 2 tsp maple syrup | 2 tsp balsamic vinegar
     salt: 0.25 tsp salt
   steps: |
@@ -77,7 +78,7 @@
   serves: 2
   prep: 3
   roles:
-    oil: 1 tbsp olive oil | 15 g butter
+    oil: 1 tbsp olive oil | vegetable oil | 15 g butter
     veg (saute, 3): 300 g zucchini | @vegetable
     salt: 0.25 tsp salt
     acid: 1 tsp lemon juice | red wine vinegar | balsamic vinegar
@@ -150,7 +151,7 @@
 - name: Steamed greens with soy
   type: vegetable-side
   title: '{greens}'
-  cuisines: [Chinese, Japanese, Korean]
+  cuisines: [Chinese, Japanese, Korean, Thai, Vietnamese, Southeast Asian, Filipino]
   serves: 2
   prep: 2
   roles:

@@ -120,7 +120,7 @@
 
 - name: Misir wat
   aka: [misir wot, ethiopian lentils, ethiopian red lentil stew]
-  title: Misir wat (Ethiopian spiced lentils)
+  title: Misir wat (Ethiopian lentil stew)
   about: thick, fiery red lentils with berbere; a cheap, warming vegan stew from the cupboard
   cuisine: African
   kind: stew
@@ -341,7 +341,7 @@
     Heat {oil} in a heavy pot on medium. Fry {onion,leaves} for 6 minutes, until golden. Add {curry,chili,paste,tomatoes} and cook for 5 minutes, to a thick paste.
     leave: Stir in {meat,water,salt}. Cover and simmer on low for {meat.time}, until {meat.done}.
     leave: Add {potatoes,masala} and simmer for 20 minutes, until soft at the corners. Keep it saucy.
-    Cut {bread} into {#4} blocks and hollow each, leaving a thick base. Fill to overflowing, with the soft middles alongside for dipping. Top with {carrot}.
+    Cut {bread} into blocks (one for each serving) and hollow each, leaving a thick base. Fill to overflowing, with the soft middles alongside for dipping. Top with {carrot}.
 
 - name: Kuku paka
   aka: [swahili coconut chicken, kenyan chicken curry]

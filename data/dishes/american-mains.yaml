@@ -351,7 +351,7 @@
     side: use mashed potatoes | use @starch-side
     pepper: 0.5 tsp black pepper
   steps: |
-    Knead {meat,crumbs,egg,ketchup,mustard,salt,pepper} until slightly sticky. Shape into {#4} ovals, 2 cm thick.
+    Knead {meat,crumbs,egg,ketchup,mustard,salt,pepper} until slightly sticky. Shape into ovals, 2 cm thick (one for each serving).
     {batches:4} Sear the ovals in {oil} in a wide frying pan on medium-high for 3 minutes a side, until crusted. Lift out.
     Fry {onion,mushrooms} in the fat for 7 minutes, until browned. Stir {flour} into the pan, then gradually add {stock,worcester}.
     Slide the ovals back in and simmer on low for 8 minutes, basting, until the sauce is glossy and the meat is {meat.safe}.
@@ -649,7 +649,7 @@
     worcester: 2 tsp Worcestershire sauce | none
   steps: |
     Whisk {egg,mayo,mustard,worcester,spice,parsley}. Fold in {crab,crumbs} with a light hand, keeping the lumps whole.
-    rest: Pat into {#8} rounds, 2 cm thick, and chill for 30 minutes so that they hold.
+    rest: Pat into rounds, 2 cm thick (two for each serving), and chill for 30 minutes so that they hold.
     {batches:4} Fry the rounds in {oil} in a wide frying pan on medium for 4 minutes a side, until deep golden and hot in the centre. Serve with {lemon,sauce}.
 
 - name: Blackened fish

@@ -24,7 +24,7 @@
     side: none | use potato wedges | use @salad-side
     onion: 0.5 red onion, in thin rings | none
   steps: |
-    Shape {meat} lightly into {#4} rounds, 1.5 cm thick and wider than {buns}. Press a dimple into each so that it stays flat.
+    Shape {meat} lightly into rounds, 1.5 cm thick (one for each serving) and wider than {buns}. Press a dimple into each so that it stays flat.
     Brown the cut sides of {buns} in a wide dry frying pan on medium-high for 1 minute and lift out. Add {oil}. {cook extra} Set {extra} aside.
     {batches:4} Season the meat with {salt,pepper} and sear for 5 minutes a side, without pressing, until crusted and {meat.safe}. Lay on {cheese} and cover for 1 minute, until it droops.
     Spread {buns} with {mayo,ketchup} and stack with the meat[, then {lettuce,tomato,onion,pickle,extra}].
@@ -48,7 +48,7 @@
     cheese: 4 slices American cheese | none
     onion: 0.25 onion, finely diced | none
   steps: |
-    Stir {mayo,ketchup,relish} together. Divide {meat} into {#4} loose balls.
+    Stir {mayo,ketchup,relish} together. Divide {meat} into loose balls (two for each serving).
     Brown {buns} cut side down in a heavy frying pan on high for 1 minute. Lift out and wipe the pan with {oil}.
     {batches:1} Add two balls and crush to 5 mm with a stiff spatula. Sprinkle with {salt} and sear for 2 minutes, until the edges are lacy. Scrape up, flip[, top with {cheese}] and cook for 1 minute, until {meat.safe}.
     Stack in pairs in {buns} with the sauce[ and {onion}].
@@ -77,7 +77,7 @@
     side: none | use potato wedges | use @salad-side
   steps: |
     Shake {beans} in a wide dry frying pan on medium for 5 minutes, until the skins split; this keeps the middles from turning mushy. Tip into a bowl and mash coarsely.
-    Mix in {green,cumin,paprika,salt,crumbs}, then {egg}. Press firmly into {#4} rounds, 2 cm thick.
+    Mix in {green,cumin,paprika,salt,crumbs}, then {egg}. Press firmly into rounds, 2 cm thick (one for each serving).
     {batches:4} Fry in {oil} on medium for 5 minutes a side, until crusted and firm.
     Serve in {buns} with {avocado,salsa}.
 
@@ -119,7 +119,7 @@
   steps: |
     Heat {oil} in a wide frying pan on medium-high. Fry {onion,bell} for 8 minutes, until soft and browned, and push to one side.
     {batches:2} On high, spread {meat} in the pan with {salt,pepper}. Fry for {meat.time}, chopping with a spatula, until {meat.done}.
-    Rake everything into {#2} long heaps, drape with {cheese} and cover off the heat for 1 minute, until melted. Set {rolls} on top and scoop each heap in.
+    Rake everything into long heaps (one for each serving), drape with {cheese} and cover off the heat for 1 minute, until melted. Set {rolls} on top and scoop each heap in.
 
 - name: Sloppy joes
   aka: [sloppy joe sandwich]

@@ -316,7 +316,7 @@
     Brown {chicken} in {butter/2} in a wide pot on medium-high for 5 minutes. Add {onion,carrots,celery} and fry for 5 minutes, until softening.
     leave: Stir in {thickener}, then {stock,thyme,pepper,salt/2}. Simmer on low for 12 minutes, until lightly thickened.
     meanwhile: Mix {flour,powder,salt,parsley}. Stir in {milk,butter} just until a sticky dough forms.
-    leave: Drop {#12} spoonfuls onto the surface. Cover and simmer for 15 minutes without lifting the lid, until they are puffed and dry inside and the meat is {chicken.safe}.
+    leave: Drop heaped spoonfuls onto the surface. Cover and simmer for 15 minutes without lifting the lid, until they are puffed and dry inside and the meat is {chicken.safe}.
 
 - name: Slow cooker beef stew
   aka: [crockpot beef stew, slow cooked beef stew]

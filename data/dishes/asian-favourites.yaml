@@ -101,7 +101,7 @@
     vinegar: 1.5 tbsp black vinegar | rice vinegar
   steps: |
     rest: Stir {flour,water} with a fork. When cool enough to touch, knead until smooth, then cover and leave for 30 minutes.
-    Divide into {#4} pieces and roll each as thin as you can. Brush with {sesame} and scatter with {salt,onion}.
+    Divide into pieces (one for each serving) and roll each as thin as you can. Brush with {sesame} and scatter with {salt,onion}.
     Roll each into a rope, coil it into a spiral and roll out again to 18 cm across.
     {batches:1} Fry the rounds in {oil} in a frying pan on medium for 3 minutes a side, until golden and separating into layers.
     Cut into wedges. Mix {soy,vinegar} for dipping.
@@ -655,7 +655,7 @@
     dip: use raita | none
   steps: |
     rest: Knead {meat} with {onion,tomato,chili,herb,coriander,cumin,flakes,sour,flour,egg,salt} until sticky. Chill for 20 minutes.
-    With wet hands, press {meat} into {#8} rough rounds 1 cm thick.
+    With wet hands, press {meat} into rough rounds 1 cm thick (two for each serving).
     Heat {oil} in a wide frying pan on medium-high. {batches:2} Fry the rounds for 4 minutes a side, until dark and crisp at the edges and {meat.safe}.
 
 - name: Aloo gosht

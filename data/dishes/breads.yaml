@@ -96,7 +96,7 @@
   steps: |
     Mix {flour,sugar,yeast,salt,milk,egg,butter} and knead for 10 minutes, until smooth and only slightly tacky.
     rest: Cover and let rise for 75 minutes, until doubled.
-    rest: Shape {#12} tight balls and space in a lined 23 × 33 cm tin. Cover and leave for 45 minutes, until touching.
+    rest: Shape tight balls (one for each serving) and space in a lined 23 × 33 cm tin. Cover and leave for 45 minutes, until touching.
     oven: 180
     leave: Bake for 22–25 minutes, until golden.[ Brush the hot tops with {brush}.]
 
@@ -144,7 +144,7 @@
     oil: 1 tbsp olive oil
     top: none | 2 tsp za'atar | 1 clove garlic, grated
   steps: |
-    Mix {flour,powder,salt,yogurt} and knead briefly until smooth. Cut into {#4} and roll each 3 mm thick on baking paper.
+    Mix {flour,powder,salt,yogurt} and knead briefly until smooth. Cut into one piece for each serving and roll each 3 mm thick on baking paper.
     {batches:1} Cook in a dry pan on medium-high for 90 seconds a side, until puffed and charred in spots.
     Brush with {oil,top} and stack in a cloth to keep soft.
 
@@ -171,7 +171,7 @@
   steps: |
     Mix {flour,yeast,sugar,salt,yogurt,water,butter/3} and knead for 6 minutes, until soft and smooth.
     rest: Cover and leave for 75 minutes, until doubled.
-    Cut into {#6} and stretch each piece into a teardrop 5 mm thick.
+    Cut into one piece for each serving and stretch each piece into a teardrop 5 mm thick.
     {batches:1} Cook in a dry heavy pan on high for 90 seconds a side, until bubbled and blackened in spots.
     Brush while hot with {butter,garlic,herb}.
 
@@ -193,7 +193,7 @@
     dust: 2 tbsp all-purpose flour, for dusting
   steps: |
     rest: Knead {flour,salt,oil,water} until soft and pliable. Cover and leave for 20 minutes.
-    Divide into {#8} and roll each to 16 cm on {dust}.
+    Divide into two pieces for each serving and roll each to 16 cm on {dust}.
     Cook one at a time in a dry pan on medium-high, turning twice and pressing the edges with a cloth, until ballooned and freckled; allow 15 minutes for them all. Stack in a towel.
 
 - name: Pita bread
@@ -213,7 +213,7 @@
     oil: 1 tbsp olive oil
   steps: |
     Knead {flour,yeast,salt,water,oil} for 8 minutes, until elastic.
-    rest: Cover and leave for 1 hour, until doubled. Roll into {#8} rounds, 5 mm thick and free of creases, and leave under a cloth for 15 minutes.
+    rest: Cover and leave for 1 hour, until doubled. Roll into rounds, 5 mm thick (one for each serving) and free of creases, and leave under a cloth for 15 minutes.
     oven: 250
     {batches:4} Lay the rounds on a tray that has heated with the oven and bake for 4 minutes, until fully puffed but still pale. Wrap in a cloth.
 
@@ -232,7 +232,7 @@
     fat: 50 ml vegetable oil | 50 g lard | 55 g butter
     water: 160 ml water, hot
   steps: |
-    rest: Rub {fat} into {flour,salt}, add {water} and knead until smooth. Shape {#8} balls, cover and leave for 30 minutes.
+    rest: Rub {fat} into {flour,salt}, add {water} and knead until smooth. Shape balls (one for each serving), cover and leave for 30 minutes.
     Roll each ball to 20 cm, nearly thin enough to see through.
     {batches:1} Cook in a dry pan on medium-high for 40 seconds a side, until bubbled and spotted. Keep wrapped in a cloth.
 
@@ -311,7 +311,7 @@
   steps: |
     oven: 220
     Mix {flour,powder,sugar} and rub in {butter} until sandy.[ Add {fruit,zest}.] Cut in {milk} with a table knife.
-    Pat 3 cm thick and stamp out {#8} rounds of 6 cm, without twisting. Set on a lined tray and glaze the tops with {glaze}.
+    Pat 3 cm thick and stamp out rounds of 6 cm, without twisting. Set on a lined tray and glaze the tops with {glaze}.
     leave: Bake for 12–14 minutes, until well risen and golden.[ Split while warm and spread with {top}.]
 
 - name: Buttermilk biscuits
@@ -335,7 +335,7 @@
   steps: |
     oven: 220
     Toss {flour,powder,salt} with {butter,extra}. Stir in {buttermilk} to a ragged dough.
-    Pat flat and fold in three, then do so twice more to build layers. Pat 2.5 cm thick and cut straight down into {#8} squares.
+    Pat flat and fold in three, then do so twice more to build layers. Pat 2.5 cm thick and cut straight down into squares (one for each serving).
     leave: Set close together on a lined tray and bake for 15–17 minutes, until tall and golden.
 
 - name: Cinnamon rolls
@@ -364,7 +364,7 @@
   steps: |
     Mix {flour,sugar,yeast,salt,milk,egg,butter/2} and knead for 10 minutes, until glossy and stretchy.
     rest: Cover and leave for 90 minutes, until doubled.
-    Roll to 30 × 45 cm, spread with {butter} and sprinkle with {brown,cinnamon,extra}. Roll up from a long side and cut into {#12}.
+    Roll to 30 × 45 cm, spread with {butter} and sprinkle with {brown,cinnamon,extra}. Roll up from a long side and cut into slices, one for each serving.
     rest: Arrange in a lined 23 × 33 cm tin, cover and leave for 45 minutes, until puffy.
     oven: 180
     leave: Bake for 24–27 minutes, until the tops are golden and the middle ones are no longer doughy.[ Beat {icing} together and spread on while warm.]
@@ -388,7 +388,7 @@
     top: 2 tbsp sesame seeds | poppy seeds | everything bagel seasoning | none
   steps: |
     Knead {flour,yeast,salt,water,malt/2} for 12 minutes, until stiff and satiny.
-    rest: Cover and leave for 75 minutes. Shape {#8} balls, poke a 4 cm hole through each and leave covered on a lined tray for 20 minutes.
+    rest: Cover and leave for 75 minutes. Shape balls (one for each serving), poke a 4 cm hole through each and leave covered on a lined tray for 20 minutes.
     oven: 220
     {batches:3} Simmer the rings in a wide pot of water with {malt} on medium-high for 45 seconds a side, until swollen. Drain onto the tray[ and sprinkle with {top}].
     leave: Bake for 20–22 minutes, until glossy and deep golden.
@@ -416,7 +416,7 @@
     Knead {flour,yeast,sugar,salt,water,butter} for 8 minutes, until firm and smooth.
     rest: Cover and let rise for 1 hour.
     oven: 220
-    Roll into {#8} ropes of 55 cm. Curve each into a U, twist the ends twice and press them onto the bend.
+    Roll into ropes of 55 cm (one for each serving). Curve each into a U, twist the ends twice and press them onto the bend.
     {batches:2} Dip in a large pot of simmering water with {soda} for 30 seconds, until puffy. Drain onto lined trays and sprinkle with {top}.
     leave: Bake for 13–15 minutes, until deep brown.
 
@@ -468,4 +468,4 @@
   steps: |
     oven: 200
     Bring {milk,oil,salt} to the boil on medium for 3 minutes, until it rises, and beat into {starch}. Cool for 5 minutes, then work in {egg,cheese}.
-    leave: Roll {#24} balls with wet hands and bake on a lined tray for 20 minutes, until puffed and speckled gold.
+    leave: Roll 3 cm balls with wet hands and bake on a lined tray for 20 minutes, until puffed and speckled gold.

@@ -214,7 +214,7 @@
     cheese: 120 g cheddar, grated | 120 g feta, crumbled | none
   steps: |
     oven: 180
-    Brush {#12} holes of a muffin tin well with {oil/2}. Heat {oil} in a frying pan on medium-high. {cook veg,meat}
+    Brush the holes of a muffin tin well with {oil/2}. Heat {oil} in a frying pan on medium-high. {cook veg,meat}
     Share {veg,meat,cheese} among the holes. Beat {eggs,salt,pepper} in a jug and pour in, three quarters full.
     leave: Bake for 18–20 minutes, until puffed and firm in the centre. Loosen with a knife while warm.
 

@@ -106,7 +106,7 @@
   steps: |
     Whisk {flour,salt,eggs} with {milk/2} to a smooth paste, then whisk in {milk,butter/2}.
     rest: Let the batter stand for 15 minutes.
-    Brush a 24 cm frying pan with a little of {butter} on medium-high. Swirl in a small ladleful and flip once the edge is lacy and lifts. Cook {#9} crêpes in this way for about 15 minutes in all, stacking them as they turn freckled.
+    Brush a 24 cm frying pan with a little of {butter} on medium-high. Swirl in a small ladleful and flip once the edge is lacy and lifts. Cook all the crêpes in this way for about 15 minutes in all, stacking them as they turn freckled.
     Top with {sweet,lemon,fruit} and fold into quarters.
 
 - name: Dutch baby
@@ -228,7 +228,7 @@
   steps: |
     oven: 220
     Mix {flour,powder,salt} and rub in {butter}, leaving small flakes. Stir in {buttermilk} to a sticky dough.
-    leave: Drop {#6} mounds onto a lined tray and bake for 15 minutes, until tall and golden.
+    leave: Drop mounds (one for each serving) onto a lined tray and bake for 15 minutes, until tall and golden.
     meanwhile: Crumble {sausage} into a wide pan on medium-high and fry for 7 minutes, until browned and {sausage.safe}. For the sauce, stir in {thickener}, then {milk} gradually. Simmer on medium for 5 minutes, until a spoon leaves a trail.
     Stir {pepper} into the sauce. Split the biscuits and ladle the sauce over them.
 

@@ -18,7 +18,7 @@
   steps: |
     oven: 220
     rest: Whisk {flour,salt,eggs} to a smooth paste, then whisk in {milk}. Leave in a jug for 30 minutes.
-    Share {oil} among {#12} holes of a muffin tin and heat in the oven for 8 minutes, until shimmering.
+    Share {oil} among the holes of a muffin tin and heat in the oven for 8 minutes, until shimmering.
     leave: Quickly and carefully half fill each hole with the batter, which should sizzle. Bake without opening the door for 22 minutes, until towering and deep brown.
 
 - name: Cauliflower cheese
@@ -63,7 +63,7 @@
     oil: 1000 ml vegetable oil, for deep-frying
   steps: |
     Lower {eggs} into boiling water and simmer for 7 minutes, until just firm enough to handle. Cool in cold water and peel.
-    Knead {meat,sage,mustard} and pat into {#4} thin rounds. Mould one around each of {eggs}, leaving no gaps, then roll in {flour}, {wash} and {crumbs}.
+    Knead {meat,sage,mustard} and pat into one thin round for each egg. Mould one around each of {eggs}, leaving no gaps, then roll in {flour}, {wash} and {crumbs}.
     Heat {oil} in a deep pot, no more than half full, on medium-high for 7 minutes, until it reaches 165 °C.
     {batches:2} Fry for 7 minutes, turning, until deep golden, with the meat {meat.safe}. Drain on a rack.
 

@@ -99,7 +99,7 @@
   aka: [wellington, beef en croute]
   about: tender fillet and mushrooms in golden puff pastry; a Christmas or celebration showpiece
   cuisine: British
-  kind: roast
+  kind: pie
   meals: [dinner]
   serves: 6
   prep: 35
@@ -319,7 +319,7 @@
   steps: |
     oven: 200
     Knead {meat,crumbs,sage,mustard,extra} together. Roll {pastry} to 3 mm and cut into strips 12 cm wide.
-    Lay a log of filling along each, fold over and seal with a fork. Cut into {#12} rolls, set on a lined tray, slash the tops and brush with {egg}.
+    Lay a log of filling along each, fold over and seal with a fork. Cut into rolls (two for each serving), set on a lined tray, slash the tops and brush with {egg}.
     leave: Bake for 28 minutes, until puffed, brown underneath and {meat.safe}. Move to a rack.
 
 - name: Chicken and leek pie
@@ -481,7 +481,7 @@
   steps: |
     oven: 180
     Toss {beef,potato,swede,onion} with {salt,pepper}; the filling goes in raw.
-    Roll {pastry} into {#4} rounds of 21 cm. Heap the filling on one half of each, dampen the rim, fold over and crimp into a rope.
+    Roll {pastry} into rounds of 21 cm (one for each serving). Heap the filling on one half of each, dampen the rim, fold over and crimp into a rope.
     leave: Brush with {egg}, cut a vent and bake on a lined tray for 50 minutes, until golden, with the filling soft to a skewer and {beef.safe}.
     rest: Cool for 10 minutes while the filling settles.
 

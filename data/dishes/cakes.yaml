@@ -485,7 +485,7 @@
     top: none | 80 g raspberries | 2 scoops vanilla ice cream
   steps: |
     oven: 220
-    Rub {#2} ramekins, 8 cm wide, with {grease}.
+    Rub ramekins, 8 cm wide, with {grease}.
     Melt {chocolate,butter} in a small pan on low for 3 minutes, until smooth.
     Whisk {egg,yolk,sugar} for 2 minutes, until thick and pale. Fold in the melted mixture and {flour}.
     leave: Fill the ramekins and bake for 10–12 minutes, until the sides are firm and the middle is soft.
@@ -537,7 +537,7 @@
   steps: |
     oven: 175
     Beat {butter/2} with {sugar} until fluffy. Beat in {eggs,vanilla/2}, then fold in {flour,powder,milk,extra}.
-    leave: Share among {#12} paper cases in a muffin tin and bake for 18–20 minutes, until pale gold and springy.
+    leave: Share among paper cases in a muffin tin and bake for 18–20 minutes, until pale gold and springy.
     rest: Cool on a rack for 40 minutes.
     Beat {butter,icing,vanilla} for 4 minutes, until very light, and pipe or swirl on.[ Top with {top}.]
 
@@ -614,7 +614,7 @@
   steps: |
     oven: 210
     Toss {fruit} with {sugar/2} and leave to turn syrupy. Mix {flour,powder,sugar}, rub in {butter} and bind with {milk}.
-    leave: Pat 3 cm thick, cut into {#6} and bake on a lined tray for 15 minutes, until risen and golden.
+    leave: Pat 3 cm thick, cut into one piece for each serving and bake on a lined tray for 15 minutes, until risen and golden.
     rest: Cool for 15 minutes.
     Whip {cream} until it just holds. Split the cakes and fill with {fruit,cream}.
 
@@ -720,7 +720,7 @@
   steps: |
     oven: 200
     Whisk {flour,sugar,powder,salt} in one bowl and {eggs,milk,butter,flavour} in another. Combine in a dozen strokes, adding {fruit} with the last few.
-    leave: Fill {#12} paper cases in a muffin tin[ and sprinkle with {top}]. Bake for 20–22 minutes, until golden and springy.
+    leave: Fill paper cases in a muffin tin[ and sprinkle with {top}]. Bake for 20–22 minutes, until golden and springy.
     rest: Cool on a rack for 10 minutes.
 
 - name: Double chocolate muffins
@@ -748,5 +748,5 @@
   steps: |
     oven: 190
     Sift {flour,sugar,cocoa,soda,salt} into a bowl. Beat {eggs,yogurt,milk,oil} together and fold in with {chips,extra}, until barely mixed.
-    leave: Spoon into {#12} paper cases in a muffin tin and bake for 20–22 minutes, until cracked and firm on top.
+    leave: Spoon into paper cases in a muffin tin and bake for 20–22 minutes, until cracked and firm on top.
     rest: Leave for 15 minutes before peeling.

@@ -312,7 +312,7 @@
     rest: Toss {flour,turmeric,salt/2} with {butter}, add {water} and press into a dough. Wrap and chill for 45 minutes.
     meanwhile: Fry {meat,onion,chili} in {oil} in a frying pan on medium-high for {meat.time}, until {meat.done}. Add {curry,allspice,thyme,salt,stock,crumbs} and simmer for 5 minutes, to a soft paste. Spread out to cool.
     oven: 200
-    Roll the dough to 3 mm between sheets of baking paper and cut {#12} rounds, 13 cm across. Fill, fold, seal with a fork and prick the tops.
+    Roll the dough to 3 mm between sheets of baking paper and cut rounds, 13 cm across. Fill, fold, seal with a fork and prick the tops.
     leave: Bake on a lined tray for 25 minutes, until crisp and browned underneath.
 
 - name: Ackee and saltfish

@@ -434,7 +434,7 @@
     oven: 170
     leave: Prick the skin of {duck} all over and rub with {spice,salt}. Roast on a rack over a tin for 100 minutes, until the skin is crisp and the flesh is {duck.safe} and pulls from the bone.
     meanwhile: Stir {flour} with {water}, knead for 5 minutes, until smooth, then cover for 30 minutes.
-    meanwhile: Cut the dough into {#20} pieces and flatten them. Brush with {sesame}, press together in pairs and roll each pair 15 cm wide.
+    meanwhile: Cut the dough into 3 cm pieces and flatten them. Brush with {sesame}, press together in pairs and roll each pair 15 cm wide.
     meanwhile: Cook in a dry frying pan on medium, a pair at a time, for 15 minutes in all, turning each as it puffs and freckles. Peel apart and keep under a cloth.
     Shred {duck} with two forks. Spread each round with {hoisin}, add some meat and skin with {cucumber,onion}, and roll up.
 

@@ -24,7 +24,7 @@
   steps: |
     oven: 180
     Beat {butter,brown,sugar} for 2 minutes, until creamy, then beat in {egg,vanilla}. Stir in {flour,soda,salt}, then {chocolate,extra}.
-    leave: Roll into {#18} balls and set 6 cm apart on two lined trays. Bake for 10–12 minutes, until golden at the rim and still soft in the centre.
+    leave: Roll into 4 cm balls and set 6 cm apart on two lined trays. Bake for 10–12 minutes, until golden at the rim and still soft in the centre.
     rest: Leave on the trays for 10 minutes to firm up.
 
 - name: Oatmeal raisin cookies
@@ -53,7 +53,7 @@
   steps: |
     oven: 175
     Beat {butter,sugar} until smooth and beat in {egg,vanilla}. Mix in {flour,soda,cinnamon,salt}, then {oats,fruit,nuts}.
-    leave: Drop {#18} mounds onto two lined trays and flatten slightly. Bake for 11–13 minutes, until the edges brown and the tops look damp.
+    leave: Drop 4 cm mounds onto two lined trays and flatten slightly. Bake for 11–13 minutes, until the edges brown and the tops look damp.
     rest: Cool on the trays for 10 minutes.
 
 - name: Peanut butter cookies
@@ -75,7 +75,7 @@
     extra: none | 80 g chocolate chips | 50 g salted peanuts, chopped
   steps: |
     oven: 175
-    Stir {butter,sugar,egg,soda,extra} until the mixture stiffens. Roll into {#16} balls, set on two lined trays and press a cross into each with a fork.
+    Stir {butter,sugar,egg,soda,extra} until the mixture stiffens. Roll into 3.5 cm balls, set on two lined trays and press a cross into each with a fork.
     leave: Bake for 10 minutes, until puffed and dry at the edges.
     rest: Leave untouched for 15 minutes; they are fragile while hot.
 
@@ -101,7 +101,7 @@
     Beat {butter,sugar} until smooth, then beat in {egg,flavour}. Work in {flour,powder}.
     rest: Roll 6 mm thick between sheets of baking paper and chill for 1 hour, until hard.
     oven: 175
-    leave: Stamp out about {#24} shapes and set on two lined trays.[ Press on {top}.] Bake for 10–12 minutes, until the edges barely colour.
+    leave: Stamp out 6 cm shapes and set on two lined trays.[ Press on {top}.] Bake for 10–12 minutes, until the edges barely colour.
     rest: Cool on a rack for 15 minutes.
 
 - name: Snickerdoodles
@@ -126,7 +126,7 @@
   steps: |
     oven: 190
     Beat {butter,sugar} until fluffy, add {egg}, then mix in {flour,tartar,soda}.
-    Stir {coat,cinnamon} on a saucer. Shape {#18} balls, roll them in it and space well apart on two lined trays.
+    Stir {coat,cinnamon} on a saucer. Shape 3.5 cm balls, roll them in it and space well apart on two lined trays.
     leave: Bake for 9–10 minutes, until puffed and cracked.
     rest: Let them settle for 10 minutes.
 
@@ -150,7 +150,7 @@
     oven: 160
     Mash {butter,sugar} together, then work in {flour,extra} only until it clumps. Press into a lined 20 cm square tin and prick all over.
     leave: Bake for 35–40 minutes, until the colour of straw.
-    rest: Cut into {#16} fingers while hot and cool in the tin for 40 minutes.
+    rest: Cut into fingers while hot and cool in the tin for 40 minutes.
 
 - name: Gingerbread cookies
   aka: [gingerbread men, ginger biscuits, ginger cookies]
@@ -176,7 +176,7 @@
     Beat {butter,sugar,molasses} until smooth, then add {egg}. Mix in {flour,ginger,cinnamon,cloves,soda}.
     rest: Roll 5 mm thick between sheets of baking paper and chill for 1 hour.
     oven: 180
-    leave: Cut about {#24} figures, lift onto lined trays and bake for 10–12 minutes, until a shade darker at the edges.
+    leave: Cut 9 cm figures, lift onto lined trays and bake for 10–12 minutes, until a shade darker at the edges.
     rest: Cool for 15 minutes to crisp.
 
 - name: Coconut macaroons
@@ -198,7 +198,7 @@
     chocolate: none | 80 g dark chocolate, melted
   steps: |
     oven: 165
-    Whisk {whites,sugar,salt,flavour} until frothy and stir in {coconut}. Squeeze into {#16} tight mounds on a lined tray.
+    Whisk {whites,sugar,salt,flavour} until frothy and stir in {coconut}. Squeeze into tight 4 cm mounds on a lined tray.
     leave: Bake for 18–20 minutes, until the peaks are golden.
     rest: Cool for 20 minutes.[ Drizzle with {chocolate}.]
 
@@ -247,7 +247,7 @@
     chocolate: 110 g dark chocolate, chopped | 220 g white chocolate, chopped
   steps: |
     Sift {almonds,icing} together. Whisk {whites} to a foam, add {sugar} by spoonfuls and whisk to stiff peaks. Fold in the sifted mixture until it falls in an unbroken ribbon.
-    rest: Pipe {#40} rounds of 3.5 cm on lined trays and rap them on the counter. Leave for 40 minutes, until dry to the touch.
+    rest: Pipe rounds of 3.5 cm on lined trays and rap them on the counter. Leave for 40 minutes, until dry to the touch.
     oven: 150
     leave: Bake for 15–17 minutes, until the tops no longer shift on their frilly feet.
     meanwhile: Warm {cream} in a small pan on medium for 2 minutes, until steaming. Stir in {chocolate} off the heat.
@@ -274,7 +274,7 @@
     Whisk {eggs,sugar,zest} for 5 minutes, until thick and pale. Fold in {flour,powder}, then {butter}.
     rest: Chill for 1 hour; cold batter gives the hump.
     oven: 200
-    leave: Brush {#18} shell moulds with {grease} and fill three quarters full. Bake for 9–10 minutes, until humped and brown at the rim, then tap out.
+    leave: Brush shell moulds with {grease} and fill three quarters full. Bake for 9–10 minutes, until humped and brown at the rim, then tap out.
 
 - name: Alfajores
   aka: [dulce de leche cookies]
@@ -302,7 +302,7 @@
     Beat {butter,sugar} until light and add {yolks,zest,milk}. Gently press in {starch,flour,powder} without kneading.
     rest: Roll 5 mm thick between sheets of baking paper and chill for 45 minutes.
     oven: 175
-    leave: Cut {#28} rounds of 5 cm and bake on lined trays for 9–10 minutes, until set but still white.
+    leave: Cut rounds of 5 cm and bake on lined trays for 9–10 minutes, until set but still white.
     rest: Cool for 20 minutes. Sandwich with {dulce}[ and roll the edges in {coconut}].
 
 - name: Brownies
@@ -332,7 +332,7 @@
     Melt {chocolate,butter} in a saucepan on low for 4 minutes, stirring, until smooth. Take off the heat.
     Whisk {eggs,sugar} for 3 minutes, until thick and pale. Fold in the melted mixture, then {flour,cocoa,salt,flavour,extra}.
     leave: Spread in a lined 20 cm square tin[ and ripple {swirl} through]. Bake for 28–32 minutes, until shiny and a skewer brings out damp crumbs.
-    rest: Cool in the tin for 1 hour, then cut into {#16}.
+    rest: Cool in the tin for 1 hour, then cut into 5 cm squares.
 
 - name: Blondies
   aka: [white chocolate blondies, butterscotch bars]
@@ -385,7 +385,7 @@
     leave: For the base, mix {butter,basesugar,base} and press into a lined 20 cm square tin. Bake for 20 minutes, until lightly golden.
     meanwhile: Whisk {sugar,flour} together, then whisk in {eggs,juice,zest}.
     leave: Pour over the hot base and bake for 20–22 minutes, until the centre no longer ripples.
-    rest: Cool, then chill for 2 hours. Cut into {#16}[ and sift over {dust}].
+    rest: Cool, then chill for 2 hours. Cut into 5 cm squares[ and sift over {dust}].
 
 - name: Flapjacks
   aka: [oat flapjacks, golden syrup flapjacks]
@@ -408,7 +408,7 @@
     oven: 170
     Melt {butter,sugar,syrup} in a large saucepan on low for 4 minutes, until no longer gritty. Stir in {oats,extra}.
     leave: Press into a lined 20 cm square tin and bake for 25 minutes, until golden at the edges and soft in the middle.
-    rest: Score into {#16} and cool in the tin for 1 hour.
+    rest: Score into 5 cm squares and cool in the tin for 1 hour.
 
 - name: Millionaire's shortbread
   aka: [caramel slice, caramel shortbread]
@@ -452,4 +452,4 @@
   steps: |
     Melt {butter} in a large pot on low. Add {mallows} and stir for 4 minutes, until just smooth.
     Off the heat, fold in {cereal,extra}. Press lightly into a lined 23 cm square tin with damp hands.
-    rest: Leave for 45 minutes to set, then cut into {#12}.
+    rest: Leave for 45 minutes to set, then cut into squares.

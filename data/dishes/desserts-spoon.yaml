@@ -83,7 +83,7 @@
     sugar: 100 g caster sugar
   steps: |
     oven: 150
-    Warm {cream,vanilla} in a saucepan on medium for 4 minutes, until steaming. Stir {yolks} with {sugar/2}, slowly stir in the hot liquid and strain into {#4} ramekins.
+    Warm {cream,vanilla} in a saucepan on medium for 4 minutes, until steaming. Stir {yolks} with {sugar/2}, slowly stir in the hot liquid and strain into ramekins.
     leave: Stand in a roasting tin with hot water halfway up. Bake for 30–35 minutes, until set with a wobble in the centre.
     rest: Cool, then chill for 4 hours.
     Sprinkle evenly with {sugar} and put close under a very hot grill for 2 minutes, until amber. Let the tops harden.
@@ -131,7 +131,7 @@
   steps: |
     rest: Sprinkle {gelatin} over {milk} in a saucepan and leave for 5 minutes to swell.
     Add {cream,sugar} and stir on medium-low for 4 minutes, until steaming and no grains remain; do not boil. Add {vanilla}.
-    rest: Pour into {#6} glasses and chill for 5 hours, until they quiver.[ Top with {fruit}.]
+    rest: Pour into glasses and chill for 5 hours, until they quiver.[ Top with {fruit}.]
 
 - name: Rice pudding
   aka: [arroz con leche, creamy rice pudding]
@@ -537,7 +537,7 @@
     lime: 1 tbsp lime juice
   steps: |
     Blend {fruit,base,sweet,lime} in a blender for 1 minute, until smooth. It should taste a little too sweet, since cold dulls it.
-    rest: Pour into {#6} moulds, leaving 1 cm free, add sticks and freeze for 6 hours. Dip in warm water to release.
+    rest: Pour into moulds, leaving 1 cm free, add sticks and freeze for 6 hours. Dip in warm water to release.
 
 - name: Affogato
   about: hot, bitter espresso melting cold ice cream; an instant grown-up dessert

@@ -18,7 +18,7 @@
     extra (raw, 2): none | 100 g @nuts | 100 g @dried-fruit | 60 g marshmallow
   steps: |
     Stir {chocolate,condensed,butter,salt} in a heavy pan on low for 5 minutes, until thick and smooth.[ Off the heat, add {extra}.]
-    rest: Spread in a lined 20 cm square tin and chill for 3 hours. Cut into {#25}.
+    rest: Spread in a lined 20 cm square tin and chill for 3 hours. Cut into 4 cm squares.
 
 - name: Chocolate truffles
   aka: [ganache truffles]
@@ -36,7 +36,7 @@
   steps: |
     Heat {cream} in a small pan on medium for 2 minutes, until steaming. Pour over {chocolate,flavour}, wait for 3 minutes and stir from the centre until shiny.
     rest: Chill for 2 hours, until firm.
-    Roll into {#20} balls with cold hands and toss in {coat}. Keep in the fridge.
+    Roll into 2.5 cm balls with cold hands and toss in {coat}. Keep in the fridge.
 
 - name: Chocolate-covered strawberries
   aka: [chocolate dipped strawberries]
@@ -99,7 +99,7 @@
   steps: |
     Stir {condensed,cocoa,butter} constantly in a heavy pan on medium-low for 12 minutes, until a spatula leaves a path that stays open.
     rest: Scrape onto a plate and chill for 1 hour.
-    Shape {#20} balls with damp hands and roll in {coat}.
+    Shape 2.5 cm balls with damp hands and roll in {coat}.
 
 - name: Churros
   aka: [churros with chocolate]
@@ -152,7 +152,7 @@
   steps: |
     Mix {flour,sugar,yeast,salt,milk,egg}, work in {butter} and knead for 10 minutes, until silky.
     rest: Cover and leave for 90 minutes, until doubled.
-    rest: Roll 1.2 cm thick and cut {#12} rings of 8 cm. Set on squares of baking paper, cover and leave for 40 minutes, until puffy.
+    rest: Roll 1.2 cm thick and cut rings of 8 cm. Set on squares of baking paper, cover and leave for 40 minutes, until puffy.
     Heat {oil} in a deep pan, no more than half full, on medium for 8 minutes, until it reaches 175 °C.
     {batches:3} Fry the rings for 90 seconds a side, until golden with a pale band. Drain on a rack.
     Stir {icing,water} smooth and dip the warm tops.
@@ -178,7 +178,7 @@
   steps: |
     oven: 200
     Bring {water,butter} to the boil in a saucepan, tip in {flour} and beat on medium for 2 minutes, until it leaves the sides. Cool for 5 minutes, then beat in {eggs} gradually, until it drops reluctantly.
-    leave: Spoon {#18} mounds onto a lined tray and bake for 28 minutes with the door shut, until brown and rigid.
+    leave: Spoon 3 cm mounds onto a lined tray and bake for 28 minutes with the door shut, until brown and rigid.
     rest: Pierce each to let out steam and cool for 25 minutes.
     Warm {cream/3} with {chocolate} on low for 3 minutes, until smooth. Whip {cream} with {sugar}, fill the split puffs and pour the sauce over.
 
@@ -204,7 +204,7 @@
     oil: 600 ml vegetable oil, for deep-frying
   steps: |
     Simmer {sugar,water,cardamom} on medium for 6 minutes, until slightly sticky. Cover to keep warm.[ Add {rose}.]
-    Mix {powder,flour,raise}, rub in {ghee} and bind with {milk}, without kneading. Roll {#16} balls with no cracks.
+    Mix {powder,flour,raise}, rub in {ghee} and bind with {milk}, without kneading. Roll 2.5 cm balls with no cracks.
     Heat {oil} in a deep pan on medium-low for 6 minutes, until it reaches 150 °C.
     {batches:4} Fry the balls for 6 minutes, keeping them turning, until evenly deep brown.
     rest: Drop into the warm syrup and soak for 2 hours, until swollen.
@@ -257,9 +257,9 @@
     water: 150 ml water
     starch: 2 tbsp cornstarch, for dusting
   steps: |
-    Shape {paste} into {#6} balls[, wrapping each around one of {fruit}].
+    Shape {paste} into balls (one for each serving)[, wrapping each around one of {fruit}].
     Whisk {flour,sugar,water} in a bowl, cover and microwave on high for 2 minutes, beating with a wet spatula halfway. Beat again and microwave for 30 seconds, until translucent.
-    Turn onto {starch}, cool until you can handle it and cut into {#6}. Stretch each piece round a ball and pinch shut. Eat in small bites, as it is very chewy.
+    Turn onto {starch}, cool until you can handle it and cut into one piece for each serving. Stretch each piece round a ball and pinch shut. Eat in small bites, as it is very chewy.
 
 - name: Cannoli
   aka: [Sicilian cannoli]
@@ -284,7 +284,7 @@
     extra: 50 g chocolate chips | 50 g pistachios, chopped | 50 g candied peel | none
   steps: |
     rest: Rub {flour,sugar,butter} together, bind with {wine} and knead until smooth. Wrap and leave for 1 hour.
-    Roll 1 mm thick and cut {#12} rounds of 11 cm. Wrap round metal cannoli tubes and seal the overlap with {white}.
+    Roll 1 mm thick and cut rounds of 11 cm. Wrap round metal cannoli tubes and seal the overlap with {white}.
     Heat {oil} in a deep pan on medium-high for 7 minutes, until it reaches 180 °C.
     {batches:3} Fry for 2 minutes, turning, until blistered and brown. Drain, cool and slide off the tubes.
     Beat {ricotta,icing} smooth[ and add {extra}]. Pipe into the shells only when you are ready to eat.

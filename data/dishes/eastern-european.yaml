@@ -79,7 +79,7 @@
     leave: Boil {potatoes} for 16 minutes, until soft. Drain well.
     meanwhile: Melt {butter} in a wide pan on medium. Fry {onion} for 12 minutes, until golden.
     rest: Mash {potatoes} with {cheese,pepper,salt}[ and half of {onion}]. Cool for 20 minutes.
-    Roll the dough to 2 mm and cut {#32} rounds of 8 cm. Put a spoonful of filling on each, fold and pinch firmly shut.
+    Roll the dough to 2 mm and cut rounds of 8 cm. Put a spoonful of filling on each, fold and pinch firmly shut.
     {batches:2} Simmer the parcels in a wide pot of water for 4 minutes, until floating and tender at the seam. Lift into the wide pan.
     Toss on medium for 2 minutes, until coated. Serve with {cream}.
 
@@ -164,7 +164,7 @@
     cream: 100 g sour cream | none
   steps: |
     oven: 180
-    Simmer {cabbage} in a large pot of water for 8 minutes, peeling off {#12} leaves as they loosen. Shave their thick stalks flat. Shred the heart into a baking dish.
+    Simmer {cabbage} in a large pot of water for 8 minutes, peeling off three leaves for each serving as they loosen. Shave their thick stalks flat. Shred the heart into a baking dish.
     Boil {rice} in the same water for 7 minutes, until half cooked. Rinse cold and mix with {meat,onion,marjoram,salt,pepper}.
     Put some filling on each leaf, fold in the sides and roll up. Pack seam down in the dish and pour {tomatoes,stock,sugar} over.
     leave: Cover tightly and bake for 80 minutes, until the leaves cut with a spoon and the filling is {meat.safe}. Serve with {cream}.
@@ -191,7 +191,7 @@
     greens: none | use @vegetable-side
   steps: |
     oven: 190
-    rest: Mash {butter,garlic,parsley}, shape into {#4} short logs and freeze for 20 minutes, until hard.
+    rest: Mash {butter,garlic,parsley}, shape into one short log for each serving and freeze for 20 minutes, until hard.
     Cut a deep, narrow pocket into the thick end of {chicken}, push a frozen log into each and press shut. Season with {salt}.
     Coat in {flour}, then twice over in {eggs} and {crumbs}, sealing the opening well.
     Fry in {oil} in a wide pan on medium-high for 2 minutes a side, until golden.
@@ -274,7 +274,7 @@
   steps: |
     rest: Knead {flour,egg,water,salt/2} to a firm, smooth dough. Cover and leave for 30 minutes.
     meanwhile: Beat {meat,onion,pepper,salt} until sticky.
-    Roll the dough to 1.5 mm and cut {#48} rounds of 6 cm. Fold each over a little filling, seal and pinch the two corners together.
+    Roll the dough to 1.5 mm and cut rounds of 6 cm. Fold each over a little filling, seal and pinch the two corners together.
     {batches:2} Boil the pelmeni in a large pot of water for 6 minutes, until floating and {meat.safe}.
     Lift into a bowl and toss with {butter}. Top with {cream,dill}.
 
@@ -297,7 +297,7 @@
     side: none | use tomato salad
   steps: |
     oven: 230
-    Stretch {dough} into {#3} ovals, 5 mm thick, on a lined tray. Roll in the long sides and twist the ends to make boats.
+    Stretch {dough} into ovals, 5 mm thick (one for each serving), on a lined tray. Roll in the long sides and twist the ends to make boats.
     leave: Mash {cheese,feta,yogurt} and fill the boats. Bake for 12 minutes, until golden and bubbling.
     Make a hollow in each and crack in one of {eggs}. Bake for 5 minutes, until the whites set.
     Top with {butter}, stir the middle together and tear off the crust to dip.

@@ -249,5 +249,5 @@
     side: none | use green salad
   steps: |
     rest: Beat {flour,salt,water} hard until smooth and pourable. Chill for 1 hour, so that the batter holds together.
-    Melt a little of {butter} in a wide non-stick pan on medium-high. Swirl in a thin layer of batter and cook for 2 minutes, until the edge lifts. Make {#4} in all and stack them.
+    Melt a little of {butter} in a wide non-stick pan on medium-high. Swirl in a thin layer of batter and cook for 2 minutes, until the edge lifts. Make two for each serving and stack them.
     Return one to the pan, crack on one of {eggs} and ring it with some of {cheese,filling}. Cover and cook on medium for 4 minutes, until the white is set, then fold the sides in to make a square. Repeat with the others.

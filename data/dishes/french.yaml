@@ -11,7 +11,7 @@
   roles:
     oil: 1 tbsp vegetable oil
     bacon: 150 g lardons | none
-    meat: 1200 g stewing beef, in 5 cm pieces | beef cheek | venison
+    meat: 1200 g stewing beef, in 5 cm pieces | beef cheek | venison | stewing lamb | lamb shoulder
     salt: 1 tsp salt
     carrots: 3 carrots, thickly sliced
     garlic: 3 cloves garlic, crushed | none

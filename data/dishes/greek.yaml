@@ -80,7 +80,7 @@
     greens: use tomato salad | use @salad-side | none
   steps: |
     rest: Toss {meat} with {oil,lemon/2,garlic,oregano,salt} and chill for 30 minutes.
-    Thread {meat} loosely onto {#8} metal skewers and throw away the marinade.
+    Thread {meat} loosely onto metal skewers and throw away the marinade.
     Cook on a hot grill or ridged pan for 12 minutes, turning onto each side, until charred at the corners and {meat.safe}.
     Sprinkle with {lemon} while hot[ and serve with {tzatziki}].
 
@@ -350,5 +350,5 @@
     garlic: 2 cloves garlic, grated | none
   steps: |
     Wet {bread} under the tap and squeeze dry. Knead with {meat,onion,garlic,egg,mint,oregano,salt} until sticky.
-    Shape into {#20} slightly flattened balls and roll lightly in {flour}.
+    Shape into slightly flattened 4 cm balls and roll lightly in {flour}.
     {batches:2} Fry in {oil} in a wide pan on medium for 4 minutes a side, until darkly crusted and {meat.safe}. Drain on paper.

@@ -27,7 +27,7 @@
     rest: Rub {ghee} into {flour,ajwain,salt/3} until sandy. Knead in {water} to make a stiff dough, cover and leave for 30 minutes.
     meanwhile: Boil {potato} for 15 minutes, until tender. Drain and crush coarsely.
     meanwhile: Fry {cumin,ginger,chili} in {oil} in a frying pan on medium for 1 minute. Add {potato,peas,masala,sour,salt} and stir for 3 minutes, until dry. Spread out to cool.
-    Roll the dough into {#6} ovals 18 cm long and halve them crosswise. Wet each straight edge and join it into a cone. Fill, then wet the rim and pinch shut.
+    Roll the dough into ovals 18 cm long (one for each serving) and halve them crosswise. Wet each straight edge and join it into a cone. Fill, then wet the rim and pinch shut.
     Heat {fryer} in a deep pan, no more than half full, on medium-high for 6 minutes, until it reaches 160 °C; any hotter and the crust blisters and stays soft. {batches:3} Fry the parcels for 10 minutes, turning, until hard and golden. Serve with {chutney}.
 
 - name: Onion bhajis
@@ -85,7 +85,7 @@
     rest: Drain, then blend with {water} and {salt/2} to a smooth, pourable batter. Cover and leave somewhere warm for 12 hours, until risen, bubbly and sour-smelling.
     leave: Boil {potato} for 12 minutes, until soft, and drain.
     Pop {mustard} in {oil/2} in a pan on medium for 30 seconds. Fry {leaves,onion,chili} for 5 minutes, until soft. Crush in {potato,turmeric,salt}, and keep warm.
-    Heat a flat pan on medium and wipe it with a damp cloth before each ladleful. Spiral the batter out thinly, drizzle with a little of {oil} and cook on one side until brown and lifting. Make {#8}, for about 20 minutes in all.
+    Heat a flat pan on medium and wipe it with a damp cloth before each ladleful. Spiral the batter out thinly, drizzle with a little of {oil} and cook on one side until brown and lifting. Make two for each serving, for about 20 minutes in all.
     Fold each around a spoonful of the filling as it is ready. Serve with {chutney}.
 
 - name: Aloo paratha
@@ -114,7 +114,7 @@
   steps: |
     rest: Knead {flour,water,salt/3} to a soft, smooth dough. Cover and leave for 25 minutes.
     meanwhile: Boil {potato} for 15 minutes, until soft. Drain, steam dry and mash until free of lumps with {chili,herb,cumin,masala,sour,salt}. Let it cool.
-    Divide the dough and the filling into {#8} balls each. Cup the dough around the filling, pinch shut and roll gently on {dust} to 17 cm across.
+    Divide the dough and the filling into balls (two of each for a serving). Cup the dough around the filling, pinch shut and roll gently on {dust} to 17 cm across.
     {batches:0.5} Cook one at a time in a flat pan on medium-high for 2 minutes a side, smearing with {ghee} and pressing the edges, until puffed and brown-spotted. Eat with {yogurt,pickle}.
 
 - name: Upma

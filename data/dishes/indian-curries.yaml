@@ -190,7 +190,7 @@
     salad: none | use cucumber salad | use @salad-side
   steps: |
     rest: Whisk {yogurt,lemon,oil,garlic,ginger,chili,masala,methi,salt} and fold in {main}. Chill for 30 minutes.
-    Thread {main,peppers,onion} onto {#8} skewers, leaving small gaps so that the pieces char rather than steam.
+    Thread {main,peppers,onion} onto skewers, leaving small gaps so that the pieces char rather than steam.
     Grill the skewers on high for {main.time}, turning twice, until {main.done}. Spoon {chutney} alongside.
 
 - name: Rogan josh
@@ -472,7 +472,7 @@
     dip: use raita | none
   steps: |
     rest: Knead {meat,onion,garlic,ginger,chili,herbs,masala,cumin,besan,salt} hard until tacky, which keeps it on the skewer. Chill for 20 minutes.
-    With wet hands, squeeze {meat} onto {#8} flat skewers in lengths 2.5 cm thick. Brush with {oil}.
+    With wet hands, squeeze {meat} onto flat skewers in lengths 2.5 cm thick. Brush with {oil}.
     Grill on high for 11 minutes, turning a few times, until browned all round and {meat.safe}. Squeeze {lemon} over.
 
 - name: Biryani

@@ -423,7 +423,7 @@
     sauce: 200 g marinara sauce
   steps: |
     oven: 230
-    Divide {dough} into {#3} and stretch each piece into a 22 cm round on a lined tray.
+    Divide {dough} into one piece for each serving and stretch each piece into a 22 cm round on a lined tray.
     Mix {ricotta,cheese,filling,oregano} and heap on one half of each. Fold over, roll the edge tightly to seal and cut two vents.
     leave: Brush with {oil} and bake for 16 minutes, until puffed and brown underneath.
     meanwhile: Warm {sauce} in a small pan on medium for 3 minutes, until bubbling.
@@ -454,7 +454,7 @@
   steps: |
     Simmer {rice,stock,saffron} in a saucepan on medium-low for 18 minutes, stirring often, until tender and stiff. Beat in {butter,parmesan,salt}.
     rest: Spread thinly on a tray and chill for 1 hour, until firm.
-    With wet hands, shape into {#18} balls, sealing {cheese,extra} in the middle. Roll in {flour}, then {eggs}, then {crumbs}.
+    With wet hands, shape into 5 cm balls, sealing {cheese,extra} in the middle. Roll in {flour}, then {eggs}, then {crumbs}.
     Heat {oil} in a deep pot, no more than half full, on medium-high for 8 minutes, until it reaches 175 °C.
     {batches:2} Fry the balls for 4 minutes, turning, until deep golden and hot to the centre. Drain on a rack.
 

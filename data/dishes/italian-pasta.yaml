@@ -116,7 +116,7 @@
     oven: 240
     Mix {flour,yeast,salt} with {water,oil/2}. Knead for 8 minutes, until smooth and springy.
     rest: Cover and leave somewhere warm for 90 minutes, until doubled.
-    rest: Put a heavy tray upside down on the oven's top shelf. Shape the dough into {#4} tight balls, cover and leave for 30 minutes.
+    rest: Put a heavy tray upside down on the oven's top shelf. Shape the dough into tight balls (one for each serving), cover and leave for 30 minutes.
     Stir {tomatoes} with {saucesalt}. On baking paper, press each ball out from the middle to 25 cm, leaving a thick rim. Spread thinly with the sauce and add {cheese,top}. Trim the paper close to the dough, so that it cannot scorch.
     {batches:1} Slide a pizza, on its paper, onto the hot tray and bake for 8 minutes, until the rim is puffed and spotted brown.
     Finish with {oil,basil} and slice.
@@ -222,7 +222,7 @@
     pasta (boil): 300 g spaghetti | @long-pasta
     potsalt: 2 tsp salt, for boiling
   steps: |
-    Mash {crumbs,milk,egg} together. Lightly work in {meat,cheese,parsley,salt/2} and roll into {#16} balls with wet hands.
+    Mash {crumbs,milk,egg} together. Lightly work in {meat,cheese,parsley,salt/2} and roll into 4 cm balls with wet hands.
     Brown them in {oil} in a wide, deep pan on medium-high for 7 minutes, turning only when they release. Lift out.
     leave: Sizzle {garlic} in the fat on medium for 1 minute. Add {tomatoes,oregano,salt}, return the meatballs and simmer half covered on low for 20 minutes, until the sauce is thick and they are {meat.safe}.
     meanwhile: Boil {pasta} in water with {potsalt} for {pasta.time}, until {pasta.sign}. Drain.

@@ -495,7 +495,7 @@
     salad: use cucumber salad | use @salad-side | none
   steps: |
     leave: Simmer {soy,mirin,sake,sugar} in a small pan on medium for 8 minutes, until reduced by half. Set a few spoonfuls aside for the table.
-    meanwhile: Thread {main,veg} snugly onto {#12} metal or soaked wooden skewers and brush with {oil}.
+    meanwhile: Thread {main,veg} snugly onto metal or soaked wooden skewers and brush with {oil}.
     Grill the skewers on high for {main.time}, turning often and brushing with the glaze once the surface has browned, until {main.done}.
     Drizzle with the glaze that you set aside, using a clean spoon. Dust with {spice}.
 
@@ -520,7 +520,7 @@
   steps: |
     leave: Bring {rice,water} to the boil in a small pan. Cover and cook on low for 12 minutes, until the water is absorbed, then steam off the heat for 10 minutes.
     meanwhile: Mix {filling} with {mayo,soy}.
-    When you can handle {rice}, wet your hands and rub them with {salt}. Divide into {#6} handfuls, bury a spoonful of filling in each and press gently into a triangle.
+    When you can handle {rice}, wet your hands and rub them with {salt}. Divide into handfuls (two for each serving), bury a spoonful of filling in each and press gently into a triangle.
     Dip the edges in {seeds}. Wrap in {nori} just before eating. Keep cold if packing for later.
 
 - name: Udon noodle soup

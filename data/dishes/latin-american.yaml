@@ -189,7 +189,7 @@
     onion: 0.5 red onion, finely diced | none
     herb: 10 g cilantro, chopped | none
   steps: |
-    Stir {meal} into {water} with {salt/2} and leave for 5 minutes to swell. Knead until smooth and pat into {#8} discs, 1.5 cm thick; wet your hands if the edges crack.
+    Stir {meal} into {water} with {salt/2} and leave for 5 minutes to swell. Knead until smooth and pat into discs, 1.5 cm thick (two for each serving); wet your hands if the edges crack.
     leave: Cook in {oil} on a wide griddle on medium-low for 9 minutes a side, until crusted, spotted brown and hollow-sounding.
     meanwhile: Mash {avocado} with {mayo,lime,salt} and fold in {meat,onion,herb}.
     Slit each disc most of the way round, let the steam out and fill generously.
@@ -217,7 +217,7 @@
     salsa: 150 g salsa | none
   steps: |
     Scald {cabbage} with boiling water, drain and toss with {carrot,vinegar,oregano,salt/2}.
-    Knead {masa,water,salt} to a soft dough that does not crack, and roll into {#8} balls.
+    Knead {masa,water,salt} to a soft dough that does not crack, and roll into balls (two for each serving).
     Mix {beans,cheese}. With damp hands, hollow each ball, fill, pinch shut and pat out to 1 cm thick.
     {batches:2} Cook in {oil} on a griddle on medium for 4 minutes a side, until freckled and slightly puffed. Serve with {cabbage,salsa}.
 

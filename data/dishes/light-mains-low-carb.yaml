@@ -202,7 +202,7 @@
     tomato: 1 tomato, sliced | none
     onion: 30 g red onion, in thin rings | none
   steps: |
-    Shape {meat} into {#2} patties 2 cm thick, dent the centres and season with {salt,pepper}.
+    Shape {meat} into patties 2 cm thick (one for each serving), dent the centres and season with {salt,pepper}.
     Fry in {oil} in a heavy pan on medium-high for 5 minutes a side, until crusted and {meat.safe}.[ Lay on {cheese} to melt.]
     Mash {avocado} with {lime}. Stack on the patties[ with {tomato,onion}] and wrap each in several layers of {lettuce}.
 

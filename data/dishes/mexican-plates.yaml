@@ -221,7 +221,7 @@
     Leave covered off the heat for 5 minutes, then fluff.
 
 - name: Elote
-  aka: [mexican street corn, elotes, street corn]
+  aka: [mexican street corn, elotes, street corn, grilled corn, grilled corn on the cob]
   title: Elote street corn
   about: charred sweet corn with creamy lime, chili and salty cheese; a messy summer barbecue side
   cuisine: Mexican

@@ -595,6 +595,6 @@
   steps: |
     Beat {fat,powder,salt} until fluffy, then beat in {masa,stock} by turns. The dough is light enough when a small piece floats in cold water.
     Mix {meat} with {salsa/2}.
-    Spread the dough 5 mm thick in the middle of {#18} squares of baking paper, or soaked husks. Lay a line of filling on each, fold so that the dough closes around it, and turn up the bottom.
+    Spread the dough 5 mm thick in the middle of squares of baking paper, or soaked husks. Lay a line of filling on each, fold so that the dough closes around it, and turn up the bottom.
     leave: Stand them open end up in a steamer. Cover and steam on medium for 70 minutes, topping up the water, until the dough peels cleanly away.
     rest: Let them firm up for 10 minutes, then unwrap and serve with {salsa}.

@@ -24,7 +24,7 @@
   steps: |
     Heat {oil} in a frying pan on medium. Soften {onion,bell} for 7 minutes. Stir in {garlic,cumin,paprika} for 30 seconds.
     Add {tomatoes,salt} and simmer for 8 minutes, until a spoon leaves a hollow. {cook extra}
-    Make {#4} wells and crack in {eggs}. Cover and cook on low for 6 minutes, until the whites are set and the centres still wobble. Scatter with {cheese,herb}.
+    Make a well for each egg and crack in {eggs}. Cover and cook on low for 6 minutes, until the whites are set and the centres still wobble. Scatter with {cheese,herb}.
 
 - name: Hummus
   aka: [houmous, homemade hummus, chickpea dip]
@@ -79,7 +79,7 @@
     rest: Soak {chickpeas} in plenty of cold water for 18 hours. Drain and dry well; canned ones would fall apart.
     Pulse in a food processor with {onion,garlic,herb,cumin,coriander,salt} until finely ground and just holding when squeezed.
     rest: Chill for 30 minutes. Whisk {tahini,lemon} with enough water to pour.
-    Stir {powder} into the mixture and shape {#20} balls. Heat {oil} in a deep pot, no more than half full, on medium-high for 7 minutes, to 175 °C.
+    Stir {powder} into the mixture and shape 4 cm balls. Heat {oil} in a deep pot, no more than half full, on medium-high for 7 minutes, to 175 °C.
     {batches:2} Fry the balls for 5 minutes, turning, until deep brown. Drain on kitchen paper.
     Pack into {pita} with the sauce[ and top with {tomato,cucumber}].
 
@@ -93,7 +93,7 @@
   serves: 4
   prep: 15
   roles:
-    meat (roast): 700 g chicken thigh | chicken breast | lamb leg steak | cauliflower | portobello mushroom
+    meat (roast): 700 g chicken thigh | chicken breast | lamb leg steak | cauliflower | portobello mushroom | firm tofu
     oil: 3 tbsp olive oil
     lemon: 3 tbsp lemon juice
     garlic: 4 cloves garlic, grated | none
@@ -142,7 +142,7 @@
     pepper: 0.5 tsp black pepper
   steps: |
     Squeeze {onion} hard in a towel. Knead {meat} with {onion,herb,garlic,cumin,allspice,cinnamon,salt,pepper} until tacky, so that it grips.
-    With wet hands, mould around {#8} skewers in lengths 3 cm thick.
+    With wet hands, mould around skewers in lengths 3 cm thick.
     {batches:4} Cook under a hot grill for 10 minutes, turning twice, until well browned and {meat.safe}. Dust with {sumac}.
 
 - name: Shish tawook
@@ -169,7 +169,7 @@
     side: use steamed rice | use warm flatbread | use @starch-side
   steps: |
     rest: Whisk {yogurt,lemon,oil,paste,garlic,paprika,allspice,salt}, stir in {chicken} and chill for 3 hours.
-    Thread {chicken,veg} onto {#8} skewers, a little apart, and throw away the leftover marinade.
+    Thread {chicken,veg} onto skewers, a little apart, and throw away the leftover marinade.
     {batches:4} Cook the skewers under a hot grill for 12 minutes, turning every 3 minutes, until charred at the corners and {chicken.safe}. Serve with {dip}.
 
 - name: Tabbouleh
@@ -358,7 +358,7 @@
     rest: Knead {flour,yeast,salt/2,water} until smooth and springy. Cover and leave for 1 hour, until doubled.
     meanwhile: Pulse {bell,onion,tomato,parsley/2} finely in a food processor and drain in a sieve. Work into {meat} with {paste,chili,cumin,salt}.
     oven: 250
-    Heat two trays in the oven. Roll the dough on baking paper into {#8} rounds, 2 mm thick, and press the topping thinly right to the edges.
+    Heat two trays in the oven. Roll the dough on baking paper into rounds, 2 mm thick (two for each serving), and press the topping thinly right to the edges.
     {batches:2} Slide onto the trays and bake for 6 minutes, until the rims are spotted and the meat is {meat.safe}.
     Top with {parsley,sumac}, squeeze {lemon} over and roll up.
 
@@ -519,11 +519,11 @@
     leave: Bring {chicken,onion,celery,water,salt/3} slowly to a simmer in a large pot and skim. Keep it barely bubbling for 90 minutes, until the meat is falling apart and {chicken.safe}.
     meanwhile: Beat {eggs,fat,fizz,salt/3}, stir in {meal} and chill for 1 hour, until firm enough to shape.
     Strain the liquid into a clean pot with {salt}. Shred the meat, discarding the rest.
-    leave: With wet hands, lightly roll {#12} balls and drop them in with {carrots}. Cover and simmer for 35 minutes, until doubled and pale right through.
+    leave: With wet hands, lightly roll 3 cm balls and drop them in with {carrots}. Cover and simmer for 35 minutes, until doubled and pale right through.
     Warm the meat in the soup for 2 minutes. Finish with {dill}.
 
 - name: Latkes
-  aka: [potato latkes, hanukkah latkes]
+  aka: [potato latkes, hanukkah latkes, potato pancakes]
   title: '{potatoes} latkes'
   about: lacy, crisp fried potato cakes with applesauce and sour cream; the Hanukkah holiday favourite
   cuisine: Middle Eastern

@@ -799,7 +799,7 @@
   steps: |
     oven: 175
     Whisk {flour,sugar,cocoa/2,powder,soda,salt} in a bowl. Beat in {egg,buttermilk,oil,vanilla}, then {hot}, to a thin batter.
-    leave: Fill {#12} paper cases in a muffin tin no more than two thirds full. Bake for 19–21 minutes, until the tops spring back.
+    leave: Fill paper cases in a muffin tin no more than two thirds full. Bake for 19–21 minutes, until the tops spring back.
     rest: Cool on a rack for 45 minutes.
     Beat {butter} until pale. Sift in {icing,cocoa}, add {milk} and beat for 3 minutes, until fluffy. Swirl onto the cakes. Finish with {top}.
 
@@ -856,7 +856,7 @@
     oven: 190
     Whisk {yolks,sugar,starch} in a saucepan and slowly add {milk}. Whisk on medium for 5 minutes, until very thick and bubbling. Add {vanilla}, cover the surface and put in the fridge.
     Bring {water,butter,salt} to the boil, tip in {flour} and beat on medium for 2 minutes, until a film coats the pan. Cool for 5 minutes. Beat in {eggs} a little at a time, stopping once the paste hangs from the spoon in a V.
-    leave: Pipe {#10} fingers, 11 cm long, on a lined tray. Bake for 35 minutes with the door shut, until brown and rigid.
+    leave: Pipe fingers, 11 cm long, on a lined tray. Bake for 35 minutes with the door shut, until brown and rigid.
     rest: Pierce each twice underneath and cool for 1 hour.
     Beat the cold filling smooth and pipe it in through the holes. Warm {cream} on medium for 2 minutes, until steaming, and stir in {chocolate} off the heat. Dip the tops and keep chilled.
 
@@ -944,7 +944,7 @@
     oil: 1 tbsp olive oil
   steps: |
     Mix {flour,yeast,salt,water,oil} and knead for 8 minutes, until smooth and springy.
-    rest: Cover and leave for 90 minutes, until doubled. Shape into {#4} tight balls, cover and leave for 30 minutes, so that they stretch without shrinking back.
+    rest: Cover and leave for 90 minutes, until doubled. Shape into tight balls (one for each serving), cover and leave for 30 minutes, so that they stretch without shrinking back.
     oven: 240
     On baking paper, press each from the centre outwards to 24 cm across, leaving a plump rim.
     {batches:2} Slide onto trays that have heated with the oven and bake for 3 minutes, until set but still pale. They are now ready to top and bake until blistered, or to freeze.

@@ -24,7 +24,7 @@
     jam: 4 tbsp cranberry sauce | redcurrant jelly | none
     side: use mashed potatoes | use boiled potatoes | use @starch-side | none
   steps: |
-    Stir {crumbs,milk,egg} to a paste. Mix in {meat,onion,allspice,salt} and roll into {#28} small balls with wet hands.
+    Stir {crumbs,milk,egg} to a paste. Mix in {meat,onion,allspice,salt} and roll into 3 cm balls with wet hands.
     {batches:2} Fry in {butter} in a wide pan on medium for 6 minutes, shaking often, until brown all round. Lift out.
     Stir {flour} into the fat for 1 minute, then whisk in {stock,cream,soy}.
     Return the meatballs and simmer for 6 minutes, until the sauce is velvety and they are {meat.safe}. Serve with {jam}.

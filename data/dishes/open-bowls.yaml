@@ -241,6 +241,7 @@
     Toss {potatoes,greens} in {dressing} while hot, so that they drink it up. Fold in {main,fresh,top}.
 
 - name: Roast vegetable side
+  aka: [roast vegetables, roasted vegetables, roasted veggies]
   title: '{rub} roast {veg}'
   about: crisp-edged and well seasoned; an easy side dish for a roast or a holiday table
   cuisine: International

@@ -300,7 +300,7 @@
     fresh (raw, 3): 30 g arugula | @salad-leaf | tomato, sliced | red onion | cucumber | avocado | cooked beet | pineapple | dill pickle | kimchi | none
     side: none | use potato wedges | use root wedges | use freezer fries | use @salad-side
   steps: |
-    {rub.mix} Work it lightly into {meat} with {mix,salt}. Shape into {#2} patties 2 cm thick, with a dimple in the middle.
+    {rub.mix} Work it lightly into {meat} with {mix,salt}. Shape into patties 2 cm thick (one for each serving), with a dimple in the middle.
     {batches:4} Fry in {oil} on medium-high for 5 minutes a side, without pressing, until crusty and {meat.safe}. Top with {cheese} and cover for 1 minute, to melt.
     [buns not lettuce:Brown the cut sides of {buns} in the pan for 1 minute.] Stack the patties in {buns}[ with {spread,fresh}].
 
@@ -326,7 +326,7 @@
     fresh (raw, 3): 70 g avocado + 30 g lettuce | @salad-leaf | tomato, sliced | red onion | cucumber | avocado | dill pickle | cheddar | none
     side: none | use potato wedges | use root wedges | use freezer fries | use @salad-side
   steps: |
-    {rub.mix} Mash {beans} roughly and mix with {rub,veg,crumbs,binder,salt}. Squeeze into {#2} patties 2 cm thick.
+    {rub.mix} Mash {beans} roughly and mix with {rub,veg,crumbs,binder,salt}. Squeeze into patties 2 cm thick (one for each serving).
     rest: Chill for 10 minutes, to firm up.
     {batches:4} Fry in {oil} in a nonstick pan on medium for 5 minutes a side, turning once, until crusty and hot in the middle.
     Warm {buns} in the pan for 1 minute and stack the patties in them[ with {spread,fresh}].
@@ -429,6 +429,6 @@
   steps: |
     {rub.mix} Fry {veg} with {oil/2,salt} in a wide nonstick pan on medium-high for 7 minutes, stirring, until softened and dry. Stir in {rub} for 1 minute.
     rest: Tip into a bowl, mix in {crumbs} and cool for 10 minutes.
-    Work in {egg,cheese} and squeeze the mixture into {#2} patties 2 cm thick.
+    Work in {egg,cheese} and squeeze the mixture into patties 2 cm thick (one for each serving).
     {batches:4} Fry the patties in {oil} on medium for 5 minutes a side, turning once, until crusty and firm in the middle.
     Warm {buns} in the pan for 1 minute and stack the patties in them[ with {spread,fresh}].

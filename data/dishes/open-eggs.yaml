@@ -93,7 +93,7 @@
   steps: |
     Heat {oil} in a lidded frying pan on medium-high. {cook main,veg} Stir in {garlic} for 30 seconds.
     {base.fry} {base.pour} Add {salt} and bubble for 4 minutes, until a spoon leaves a trail. {base.finish}
-    leave: Make {#4} hollows and crack in {eggs}. Cover and cook on low for 6 minutes, until the whites are set.
+    leave: Make a hollow for each egg and crack in {eggs}. Cover and cook on low for 6 minutes, until the whites are set.
     Bring the pan to the table. Scatter with {top}.
 
 - name: Fried eggs on vegetables
@@ -139,7 +139,7 @@
     cheese (raw): 50 g cheddar | @melting-cheese | @crumbling-cheese | @grating-cheese | none
   steps: |
     oven: 180
-    Brush {#6} holes of a nonstick muffin tin with {oil/2}. Heat {oil} in a frying pan on medium-high. {cook main,veg}
+    Brush the holes of a nonstick muffin tin with {oil/2}. Heat {oil} in a frying pan on medium-high. {cook main,veg}
     Chop the filling small and share it between the holes. Add {cheese}. Beat {eggs} with {milk,salt,pepper} and pour over.
     leave: Bake for 18 minutes, until puffed and set in the centre. Cool for 3 minutes before easing them out.
 

@@ -66,7 +66,7 @@
   serves: 4
   prep: 12
   roles:
-    veg (steam, 3): 500 g leek + 500 g potatoes | @brassica | @root | @winter-squash | @potatoes | @leafy | leek | asparagus | green bean | zucchini
+    veg (steam, 3): 500 g leek + 500 g potatoes | @brassica | parsnip | celeriac | sweet potato | turnip | rutabaga | @winter-squash | @potatoes | @leafy | leek | asparagus | green bean | zucchini
     butter: 35 g butter
     main (saute): none | 150 g ham | bacon | pancetta | lardon | chorizo | @poultry | @sausage | cooked chicken | cooked turkey | canned tuna | salmon | butter bean | cannellini bean | mushroom
     flour: 3 tbsp all-purpose flour
@@ -124,11 +124,11 @@
   roles:
     oil: 2 tbsp olive oil
     main (saute): 550 g chicken breast | @poultry | @mince | @sausage | @cooked-meat | @canned bean | @plant-protein | @canned-fish | meatball | cooked lentil
-    veg (saute, 3): 350 g broccoli | @vegetable | @potatoes | @canned bean | none
+    veg (saute, 3): 350 g broccoli | @vegetable | @potatoes | none
     onion: 1 onion, chopped | none
     garlic: 3 clove garlic, chopped | none
     salt: 0.5 tsp salt
-    base: use creamy base | use tomato and herb base | use smoky paprika base | use Mexican base | use herb gravy base
+    base: use creamy base | use tomato and herb base | use smoky paprika base | use Mexican base
     cheese (raw): 100 g cheddar | @melting-cheese | @grating-cheese | feta | none
     crumbs: 40 g panko | breadcrumbs | 50 g cracker, crushed | 50 g tortilla chips, crushed | none
     side: use steamed rice | use @starch-side | none

@@ -219,7 +219,7 @@
   steps: |
     {marinade.mix} Toss with {main,veg,oil,salt}.
     rest: Set aside for 10 minutes while the grill heats to high.
-    Thread {main,veg} onto {#4} metal skewers, leaving small gaps, and discard what is left in the bowl.
+    Thread {main,veg} onto metal skewers, leaving small gaps, and discard what is left in the bowl.
     leave: Grill the skewers for {main.time}, turning twice, until charred at the edges and {main.safe}.
 
 - name: Everyday traybake
@@ -386,7 +386,7 @@
   serves: 2
   prep: 6
   roles:
-    main (saute): 300 g turkey breast | @protein
+    main (saute): 300 g turkey breast | @poultry | @red-meat | @mince | @sausage | @shellfish | @plant-protein | @pulse | @frying-cheese | cooked chicken | salmon
     veg (saute, 3): 250 g zucchini + 150 g cherry tomatoes | @vegetable
     pulse (saute): none | 200 g cannellini beans | @pulse
     rub: use garlic and herb rub | use smoky paprika rub | use Cajun rub | use Mexican spice rub | use Indian spice rub | use @rub
@@ -425,7 +425,7 @@
   steps: |
     Toss {potatoes} with {oil,salt} in a wide frying pan on medium. Cover and cook for 8 minutes, until nearly tender, then uncover and fry on medium-high for 5 minutes, until golden.
     {cook main,veg} Stir in {paprika}. Press everything flat and leave for 2 minutes, until crusty underneath.
-    [Make {#2} hollows and crack in {eggs}. Cover and cook on medium for 4 minutes, until the whites are set.]
+    [Make a hollow for each egg and crack in {eggs}. Cover and cook on medium for 4 minutes, until the whites are set.]
     Scatter with {top}.
 
 - name: Air fryer supper
@@ -493,7 +493,7 @@
     side: use boiled potatoes | use @starch-side | none
   steps: |
     oven: 200
-    {rub.mix} Lay out {#2} large sheets of baking paper. Pile {veg} in the middle of each.
+    {rub.mix} Lay out one large sheet of baking paper for each serving. Pile {veg} in the middle of each.
     Add {main}, coat with {rub,oil,salt} and sprinkle with {liquid}. Fold the paper over and crimp the edges tightly.
     leave: Bake on a tray for 15 minutes, until the parcels puff and the centre is opaque and {main.safe}.
     Slit the parcels open, keeping clear of the steam.
@@ -520,7 +520,7 @@
     base: use tomato and herb base | use smoky paprika base | use herb gravy base | use creamy base | use Moroccan base | use Mexican base | use tomato curry base | use coconut curry base | use Thai curry base | use curried base | use peanut stew base | use soy-ginger braising base
     side: use boiled pasta | use @starch-side | none
   steps: |
-    Mix {meat} lightly with {crumbs,egg,salt,extra} and roll into {#20} balls with wet hands.
+    Mix {meat} lightly with {crumbs,egg,salt,extra} and roll into 4 cm balls with wet hands.
     {batches:4} Brown them in {oil} in a wide, deep pan on medium-high for 6 minutes, turning, then lift onto a plate.
     Turn the heat to medium. Soften {onion,garlic} in the pan for 4 minutes. {base.fry} {base.pour}
     leave: Return the balls to the pan, cover and simmer for 10 minutes, until {meat.safe}.
@@ -547,7 +547,7 @@
     side: use steamed rice | use @starch-side | none
     greens: use sesame greens | use @vegetable-side | use @salad-side | none
   steps: |
-    Work {meat} with {crumbs,onion,salt,pepper} until just tacky and roll into {#12} small balls. {glaze.mix}
+    Work {meat} with {crumbs,onion,salt,pepper} until just tacky and roll into 3 cm balls. {glaze.mix}
     leave: {batches:4} Fry the balls in {oil} in a wide pan on medium for 10 minutes, turning often, until browned and {meat.safe}.
     Spoon off the fat, pour in {glaze} and roll the balls in it for 2 minutes, until coated and shiny. Scatter with {top}.
 
@@ -571,7 +571,7 @@
     greens: use chopped salad | use @salad-side | use @vegetable-side | none
     dip: use lemon yogurt | use @dip | none
   steps: |
-    {rub.mix} Knead it into {meat} with {onion,extra,salt} until sticky, then shape into {#6} ovals about 3 cm thick.
+    {rub.mix} Knead it into {meat} with {onion,extra,salt} until sticky, then shape into ovals about 3 cm thick (three for each serving).
     leave: Heat {oil} in a frying pan on medium. {batches:4} Fry the koftas for 12 minutes, turning every so often, until well browned and {meat.safe}.
 
 - name: Vegetable fritters
@@ -598,7 +598,7 @@
   steps: |
     Squeeze {veg} hard in a clean towel; the drier the mixture, the crisper the fritters.
     Beat {eggs} with {flour,powder,spice,salt} to a thick batter and fold in {veg,cheese,herb}.
-    Heat {oil} in a wide frying pan on medium and drop in {#8} mounds, pressing each to 1 cm. {batches:2} Fry for 4 minutes a side, until deep golden and set in the middle. Drain on a rack.
+    Heat {oil} in a wide frying pan on medium and drop in heaped spoonfuls, pressing each to 1 cm. {batches:2} Fry for 4 minutes a side, until deep golden and set in the middle. Drain on a rack.
 
 - name: Potato cakes
   title: '{main} and {potatoes} patties'
@@ -623,7 +623,7 @@
     dip: none | use @dip
   steps: |
     leave: Boil {potatoes} in a saucepan of water for {potatoes.time}, until a knife slides in. Drain, let the steam escape and mash.
-    Fork in {main,veg,herb,mustard,salt,pepper}. When cool enough to handle, shape into {#4} patties and press both sides into {flour}.
+    Fork in {main,veg,herb,mustard,salt,pepper}. When cool enough to handle, shape into patties (two for each serving) and press both sides into {flour}.
     Heat {oil} in a frying pan on medium. {batches:4} Fry the patties for 4 minutes a side, turning just once, until crusty and hot in the middle.
 
 - name: Sausage supper

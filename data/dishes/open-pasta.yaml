@@ -141,7 +141,7 @@
     main (saute): 240 g chicken thigh | @poultry | @mince | @sausage | @cured | @canned bean | none
     onion: 1 onion, finely chopped | none
     garlic: 2 clove garlic, chopped | none
-    base: use creamy base | use tomato and herb base | use smoky paprika base | use herb gravy base | use Mexican base
+    base: use creamy base | use tomato and herb base | use smoky paprika base | use Mexican base
     water: 250 ml water
     salt: 0.5 tsp salt
     pasta (simmer): 160 g orzo | @short-pasta
@@ -226,6 +226,7 @@
     main (saute): none | 80 g pancetta | @cured | @sausage | @poultry | @cooked-meat | shrimp | cannellini bean
     veg (saute, 3): 200 g cherry tomatoes + 80 g spinach | @vegetable | none
     garlic: 2 clove garlic, sliced | none
+    sage: none | 6 leaf sage | 2 g thyme, leaves picked | 2 g rosemary, leaves chopped
     sauce: 20 g butter | 3 tbsp basil pesto | 3 tbsp red pesto | 80 ml heavy cream | 4 tbsp crème fraîche | 1 tbsp olive oil
     water: 4 tbsp water
     salt: 0.25 tsp salt
@@ -233,7 +234,7 @@
     top (raw, 2): 25 g parmesan | @grating-cheese | @crumbling-cheese | fresh mozzarella | @soft-herb | @nuts | none
   steps: |
     {batches:2} Fry {gnocchi} in {oil/2} in a wide nonstick pan on medium-high for 6 minutes, turning now and then, until golden. Tip onto a plate.
-    Heat {oil} in the pan. {cook main,veg} Stir in {garlic,salt} for 30 seconds.
+    Heat {oil} in the pan. {cook main,veg} Stir in {garlic,sage,salt} for 30 seconds.
     Return {gnocchi} with {sauce,water,pepper} and toss on low for 1 minute, until coated. Top with {top}.
 
 - name: Fridge pasta salad

@@ -171,7 +171,7 @@
     salt: 0.25 tsp salt
     onion: 1 onion, chopped | none
     garlic: 2 clove garlic, chopped | none
-    base: use smoky paprika base | use herb gravy base | use tomato and herb base | use Moroccan base | use Mexican base | use creamy base | use soy-ginger braising base | use peanut stew base
+    base: use smoky paprika base | use herb gravy base | use tomato and herb base | use Moroccan base | use Mexican base | use creamy base | use herb broth base | use soy-ginger braising base | use peanut stew base
     veg (simmer, 3): 240 g butter beans + 80 g kale | @vegetable | @potatoes | @canned bean | cooked lentil | black olive | green olive
     top (raw): 6 g parsley | @soft-herb | @grating-cheese | feta | none
     side: use crusty bread | use @starch-side | none
@@ -194,10 +194,10 @@
     oil: 1.5 tbsp olive oil
     onion: 1 onion, thinly sliced | none
     garlic: 2 clove garlic, sliced | none
-    base: use tomato and herb base | use smoky paprika base | use herb gravy base | use creamy base | use Moroccan base | use Mexican base | use tomato curry base | use coconut curry base | use Thai curry base | use curried base | use peanut stew base | use soy-ginger braising base
+    base: use tomato and herb base | use smoky paprika base | use herb broth base | use creamy base | use Moroccan base | use Mexican base | use tomato curry base | use coconut curry base | use Thai curry base | use peanut stew base | use soy-ginger braising base
     salt: 0.5 tsp salt
     main (simmer): 2 fillet cod | @white-fish | @oily-fish | @shellfish | @poultry | fish pie mix | firm tofu | meatball | vegan meatball
-    veg (simmer, 3): 200 g fennel + 40 g black olives | @vegetable | @potatoes | @canned bean | black olive | green olive | caper | none
+    veg (simmer, 3): 200 g red bell pepper | @vegetable | @potatoes | @canned bean | black olive | green olive | caper | none
     herb (raw): 6 g parsley | @soft-herb | none
     side: use crusty bread | use @starch-side | none
   steps: |
@@ -220,7 +220,7 @@
     cured (saute): none | 80 g chorizo | bacon | pancetta
     onion: 1 onion, chopped | none
     garlic: 3 clove garlic, chopped | none
-    base: use Moroccan base | use smoky paprika base | use herb gravy base | use tomato and herb base | use Mexican base | use creamy base | use peanut stew base
+    base: use Moroccan base | use smoky paprika base | use herb broth base | use tomato and herb base | use Mexican base | use creamy base | use peanut stew base
     salt: 0.5 tsp salt
     pulse (simmer, 2): 300 g chickpeas | @canned bean | cooked lentil
     veg (simmer, 3): 160 g carrots + 150 g zucchini | @vegetable | @potatoes | none
@@ -372,7 +372,7 @@
     Season the soup with {pepper,acid} and ladle into bowls. Top with {top}.
 
 - name: Spiced soup
-  title: '{base} [{main} and ]{veg} soup'
+  title: '{base} [{main} and ]{veg} soup[ with {starch}]'
   about: a bold, fragrant meal in a bowl; warming and spicy enough to clear a cold
   cuisine: International
   kind: soup
@@ -384,7 +384,7 @@
     oil: 1 tbsp vegetable oil
     onion: 1 onion, finely chopped | none
     garlic: 2 clove garlic, chopped | none
-    base: use Mexican base | use tomato and herb base | use smoky paprika base | use herb gravy base | use creamy base | use Moroccan base | use tomato curry base | use coconut curry base | use Thai curry base | use curried base | use peanut stew base | use soy-ginger braising base
+    base: use Mexican base | use tomato and herb base | use smoky paprika base | use Moroccan base | use tomato curry base | use coconut curry base | use Thai curry base | use peanut stew base | use soy-ginger braising base
     stock: 400 ml vegetable stock | water
     salt: 0.25 tsp salt
     main (simmer): 240 g black beans | @pulse | @poultry | @cooked-meat | @white-fish | @shellfish | @plant-protein | salmon | smoked sausage | chorizo | meatball | none
@@ -393,8 +393,8 @@
     top (raw, 2): 6 g cilantro | @soft-herb | green onion | avocado | red chili | feta | cheddar | none
     side: none | use crusty bread | use warm flatbread | use warm tortillas
   steps: |
-    Heat {oil} in a saucepan on medium. Soften {onion,garlic} for 5 minutes. {base.fry} {base.pour}
-    leave: Add {stock,salt}, let it bubble again and half-cover the pan. {cook main,veg,starch}
+    Heat {oil} in a {size} pot on medium. Soften {onion,garlic} for 5 minutes. {base.fry} {base.pour}
+    leave: Add {stock,salt}, let it bubble again and half-cover the pot. {cook main,veg,starch}
     {base.finish} Ladle the soup into bowls. Top with {top}.
 
 - name: Smooth vegetable soup
@@ -436,7 +436,7 @@
   serves: 4
   prep: 10
   roles:
-    veg (roast, 3): 700 g butternut squash + 260 g red bell pepper | @root | @winter-squash | tomato | cherry tomato | red bell pepper | cauliflower | eggplant | zucchini | fennel | mushroom | leek
+    veg (roast, 3): 700 g butternut squash + 260 g red bell pepper | @root | @winter-squash | tomato | cherry tomato | red bell pepper | cauliflower | zucchini | fennel | mushroom | leek
     onion (roast): 1 onion | red onion | none
     oil: 3 tbsp olive oil
     spice: 2 tsp smoked paprika | ground cumin | curry powder | 1 tsp dried thyme | 1 tbsp harissa
@@ -635,7 +635,7 @@
   steps: |
     Heat {oil} in a lidded frying pan on medium. {cook main,veg} Stir in {paprika} for 30 seconds, without letting it darken.
     Add {beans,vinegar} and bubble on medium for 4 minutes, stirring, until thick. Scatter with {cheese}.
-    [Make {#2} hollows and crack in {eggs}. Cover and cook on low for 5 minutes, until the whites are set.]
+    [Make a hollow for each egg and crack in {eggs}. Cover and cook on low for 5 minutes, until the whites are set.]
 
 - name: Cupboard tomato soup
   title: 'Tomato[ and {extra}] soup'

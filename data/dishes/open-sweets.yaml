@@ -139,7 +139,7 @@
   steps: |
     oven: 180
     Beat {butter,sugar} until creamy, then beat in {egg,flavour}. Stir in {flour,soda,salt}, then {bits,fruit}.
-    Roll into {#16} balls and set 6 cm apart on two lined trays.
+    Roll into 4 cm balls and set 6 cm apart on two lined trays.
     leave: Bake for 11 minutes, until golden at the edges but soft in the middle.
     rest: Leave on the trays for 10 minutes to firm up.
 
@@ -166,7 +166,7 @@
     oven: 170
     Stir {butter,syrup,sugar,spread} in a saucepan on low for 3 minutes, until melted and smooth. Off the heat, stir in {oats,bits,salt}.
     leave: Press very firmly into a lined 20 cm square tin. Bake for 24 minutes, until golden at the edges and still soft in the middle.
-    rest: Cool in the tin for 1 hour, then cut into {#12} bars.
+    rest: Cool in the tin for 1 hour, then cut into bars.
 
 - name: Any-fruit pancakes
   title: '{fruit}[ and {bits}] pancakes'
@@ -192,7 +192,7 @@
     top: none | use @sweet-topping
   steps: |
     Whisk {flour,powder,sugar,spice,salt} in a bowl. Stir in {egg,milk} to a thick, slightly lumpy batter and fold in {fruit,bits}.
-    Heat {butter} in a wide nonstick pan on medium, a little for each panful, and spoon in {#6} rounds. {batches:1} Cook for 2 minutes a side, turning when bubbles burst on top, until golden and springy.
+    Heat {butter} in a wide nonstick pan on medium, a little for each panful, and spoon in 10 cm rounds. {batches:1} Cook for 2 minutes a side, turning when bubbles burst on top, until golden and springy.
     Stack on warm plates. Pour {syrup} over.
 
 - name: Fruit porridge
@@ -237,7 +237,7 @@
     fruit (raw, 2): 200 g mango | @fresh-fruit | @dried-fruit
     bits (raw, 2): 15 g coconut flakes | @nuts | @seeds | @sweet-bits | peanut butter | almond butter | none
   steps: |
-    Stir {oats,milk,yogurt,seeds,sweet,spice} together and share between {#2} jars.
+    Stir {oats,milk,yogurt,seeds,sweet,spice} together and share between jars.
     rest: Cover and chill for 6 hours, until soft and thick.
     Stir well and top with {fruit,bits}.
 
@@ -285,7 +285,7 @@
     bits (raw, 2): none | 20 g pistachio | @nuts | @seeds | @sweet-bits | peanut butter
   steps: |
     Beat {base}[ with {sweet,vanilla}] until smooth.
-    Spoon into {#2} glasses in layers with {fruit,crunch,bits}, and eat soon.
+    Spoon into glasses in layers with {fruit,crunch,bits}, and eat soon.
 
 - name: Fruit bowl salad
   title: '{fruit} salad[ with {herb}]'
@@ -327,7 +327,7 @@
   steps: |
     Simmer {fruit} with {sugar,water} in a saucepan on medium for {fruit.time}, until soft. Crush and bubble for 3 minutes more, until thick.
     rest: Spread on a plate and chill for 30 minutes, until cold.
-    Whisk {cream,vanilla} to soft peaks. Fold in {yogurt}. Ripple {fruit} through and spoon into {#4} glasses. Top with {crunch}.
+    Whisk {cream,vanilla} to soft peaks. Fold in {yogurt}. Ripple {fruit} through and spoon into glasses. Top with {crunch}.
 
 - name: Oven-roasted fruit
   title: Roast {fruit}[ with {nuts}]
@@ -394,7 +394,7 @@
     ice: 100 g ice
   steps: |
     Pour {liquid} into a blender, then add {yogurt,fruit,greens,extra,sweet,ice}.
-    Blend on high for 1 minute, until completely smooth, and pour into {#2} glasses.
+    Blend on high for 1 minute, until completely smooth, and pour into glasses.
 
 - name: Any-flavour milkshake
   aka: [milkshake]
@@ -413,7 +413,7 @@
     top: none | 30 g whipped cream
   steps: |
     Blend {milk,flavour} for 30 seconds, until smooth.
-    Add {scoops} and pulse until just combined, so that it stays thick. Pour into {#2} cold glasses. Crown with {top}.
+    Add {scoops} and pulse until just combined, so that it stays thick. Pour into cold glasses. Crown with {top}.
 
 - name: Frozen fruit whip
   title: '{fruit} frozen {base}'

@@ -349,7 +349,7 @@
   steps: |
     oven: 250
     Whisk {yolks,sugar,starch,milk,zest} in a saucepan on medium-low for 6 minutes, until it just coats a spoon. Pour into a jug to cool.
-    Roll {pastry} into a tight log and cut into {#12}. Stand each piece in a non-stick muffin tin and press thinly up the sides with wet thumbs.
+    Roll {pastry} into a tight log and cut into 2 cm slices. Stand each piece in a non-stick muffin tin and press thinly up the sides with wet thumbs.
     leave: Fill three quarters full and bake on a high shelf for 14–16 minutes, until spotted black and crisp at the rim.
     rest: Cool for 15 minutes.[ Dust with {cinnamon}.]
 

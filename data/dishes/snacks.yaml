@@ -53,7 +53,7 @@
     coat: 20 g desiccated coconut | sesame seeds | none
   steps: |
     Pulse {nuts} in a food processor until finely chopped. Add {dates,cocoa,salt,water} and run for 1 minute, until a pinch holds together.
-    Roll into {#12} balls with damp hands[ and turn in {coat}].
+    Roll into 3 cm balls with damp hands[ and turn in {coat}].
     rest: Chill for 20 minutes, until firm.
 
 - name: Granola bars
@@ -77,7 +77,7 @@
     oven: 170
     Warm {butter,syrup,salt} in a saucepan on low for 2 minutes, until runny. Off the heat, stir in {oats,seeds,fruit}.
     leave: Pack very firmly into a lined 20 cm square tin. Bake for 22 minutes, until the edges are golden.
-    rest: Cool in the tin for 1 hour, or they will crumble, then cut into {#12} bars.
+    rest: Cool in the tin for 1 hour, or they will crumble, then cut into bars.
 
 - name: Spiced nuts
   aka: [roasted nuts, rosemary nuts, bar nuts]
@@ -150,7 +150,7 @@
     pepper: 0.25 tsp black pepper | smoked paprika
   steps: |
     oven: 200
-    leave: Spoon {cheese} into {#12} flat heaps, well apart on a lined tray.[ Sprinkle with {pepper}.] Bake for 6 minutes, until lacy and pale gold.
+    leave: Spoon {cheese} into 6 cm flat heaps, well apart on a lined tray.[ Sprinkle with {pepper}.] Bake for 6 minutes, until lacy and pale gold.
     rest: Leave on the tray for 5 minutes, until they snap.
 
 - name: Smoked salmon cucumber bites
@@ -247,7 +247,7 @@
     salt: 1 pinch flaky salt
   steps: |
     Melt {oil} with {butter} in a small pan on low for 2 minutes, until runny. Off the heat, whisk in {cocoa,sweet}.
-    rest: Pour into {#12} small paper cases, sprinkle with {salt} and freeze for 30 minutes, until hard. Store in the fridge.
+    rest: Pour into small paper cases, sprinkle with {salt} and freeze for 30 minutes, until hard. Store in the fridge.
 
 - name: Warm fruit wrap
   title: 'Toasted {fruit} and {spread} wraps'

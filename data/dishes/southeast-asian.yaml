@@ -54,7 +54,7 @@
   steps: |
     rest: Mix {main} with {lemongrass,garlic,coriander,turmeric,salt,oil,sugar/2}. Chill for 30 minutes.
     meanwhile: Whisk {peanut,coconut,sambal,soy,tamarind,sugar} in a small pan on low for 4 minutes, until smooth. Thin with hot water until it drips from the spoon.
-    Thread {main} onto {#12} metal or soaked wooden skewers. Grill on high for {main.time}, turning often, until {main.done}.
+    Thread {main} onto metal or soaked wooden skewers. Grill on high for {main.time}, turning often, until {main.done}.
     Pile the skewers on a platter with the warm sauce[ and {cucumber}].
 
 - name: Nasi goreng

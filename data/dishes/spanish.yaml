@@ -177,7 +177,7 @@
     tomatoes: 500 g crushed tomatoes
     side: use crusty bread | use @starch-side | none
   steps: |
-    Mix {meat,crumbs,egg,garlic,parsley,salt/2} and roll into {#24} small balls.
+    Mix {meat,crumbs,egg,garlic,parsley,salt/2} and roll into 3 cm balls.
     Fry in {oil} in a wide pan on medium-high for 6 minutes, shaking, until browned. Lift out.
     Soften {onion} on medium for 5 minutes. Stir in {paprika,sherry} and boil for 2 minutes, until nearly dry.
     leave: Add {tomatoes,salt} and return the meatballs. Simmer half covered on low for 15 minutes, until coated in thick sauce and {meat.safe}.
@@ -204,7 +204,7 @@
   steps: |
     Cook {butter,flour} in a saucepan on medium for 3 minutes, stirring, until sandy. Beat in {milk} by degrees and stir for 10 minutes, until it pulls from the sides. Add {filling,nutmeg,salt}.
     rest: Spread in a dish, cover the surface and chill for 4 hours, until firm.
-    Shape into {#24} short logs. Roll in {eggs}, then {crumbs}, leaving no gap for the filling to escape.
+    Shape into short logs (four for each serving). Roll in {eggs}, then {crumbs}, leaving no gap for the filling to escape.
     Heat {oil} in a deep pan, no more than half full, on medium-high for 7 minutes, until it reaches 180 °C.
     {batches:2} Fry the logs for 2 minutes, until golden. Drain on a rack.
 

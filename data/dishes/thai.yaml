@@ -442,6 +442,6 @@
     side: none | use steamed rice
   steps: |
     Blend {fish,paste,egg,starch,sauce} in a food processor until sticky and springy. Stir in {beans,leaves}.
-    With wet hands, shape into {#16} rounds 1 cm thick.
+    With wet hands, shape into rounds 1 cm thick (four for each serving).
     Heat {oil} in a frying pan on medium-high. {batches:2} Fry the rounds for 3 minutes a side, until puffed, reddish brown and {fish.safe}.
     Serve with {dip}[, stirred with {cucumber}].

@@ -144,7 +144,7 @@
     lettuce: 1 butter lettuce, torn
     herbs: 15 g mint + 15 g cilantro | 25 g Thai basil
   steps: |
-    Mix {meat,shallot,pepper} with {fish/3} and {sugar/3}. Shape into {#16} small, flat rounds.
+    Mix {meat,shallot,pepper} with {fish/3} and {sugar/3}. Shape into flat rounds, 5 cm across.
     Dissolve {sugar} in {water}, then add {fish,lime,garlic,chili,carrot}.
     Boil {noodles} for {noodles.time}, until {noodles.sign}. Rinse cold and drain.
     Fry the rounds in {oil} in a wide pan on medium-high for 4 minutes a side, until darkly caramelised and {meat.safe}.

@@ -89,7 +89,7 @@
 
 - name: Peanut noodles
   aka: [spicy peanut noodles, satay noodles, peanut butter noodles]
-  title: 'Spicy peanut noodles with [{main} and ]{veg}'
+  title: 'Satay-style noodles with [{main} and ]{veg}'
   about: creamy, nutty and tingling with lime; a fast vegan bowl from the cupboard
   cuisine: Southeast Asian
   kind: noodles
@@ -98,7 +98,7 @@
   prep: 6
   roles:
     noodles (boil): 150 g wheat noodles | @noodles | spaghetti
-    peanut: 60 g peanut butter | almond butter | tahini
+    peanut: 60 g peanut butter | sunflower seed butter | almond butter | tahini
     soy: 1.5 tbsp soy sauce
     lime: 1 tbsp lime juice
     sweet: 2 tsp maple syrup | honey
@@ -448,7 +448,7 @@
     herb (raw): 10 g Thai basil | cilantro | none
     side: use steamed rice | use boiled noodles
   steps: |
-    Mix {meat} with {crumbs,ginger,garlic,onion,fish/2}. With wet hands, roll {#20} balls.
+    Mix {meat} with {crumbs,ginger,garlic,onion,fish/2}. With wet hands, roll 3.5 cm balls.
     {batches:4} Fry them in {oil} in a wide pan on medium-high for 6 minutes, until golden all round. Lift out.
     Fry {paste} in the pan on medium for 1 minute. Add {coconut,fish}, return the meatballs and simmer on medium-low for 6 minutes, until {meat.safe}.
     {cook veg} Stir in {lime,herb}.

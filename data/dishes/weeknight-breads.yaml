@@ -181,7 +181,7 @@
     herb (raw): 10 g basil | parsley | none
     side: use green salad | none
   steps: |
-    Soak {crumbs} in {milk}, then work in {meat}, {oregano/2} and {salt/2}. Roll into {#16} balls.
+    Soak {crumbs} in {milk}, then work in {meat}, {oregano/2} and {salt/2}. Roll into 4 cm balls.
     {batches:4} Brown them in {oil} in a wide pan on medium-high for 6 minutes, turning, until crusted. Soften {onion,garlic} beside them on medium for 4 minutes.
     leave: Add {tomato,oregano,salt}. Simmer half covered for 12 minutes, until the sauce is thick and the meatballs are {meat.safe}.
     Spoon the meatballs and sauce into {rolls} on a tray, cover with {cheese} and broil on high for 2 minutes, until bubbling. Finish with {herb}.
@@ -402,6 +402,6 @@
     onion: 0.5 red onion, in thin rings | none
     side: use cucumber salad | use potato wedges | none
   steps: |
-    Mix {meat} lightly with {cheese,garlic,herb,oregano,cumin,salt}. Shape into {#4} patties 2 cm thick and dimple the centres.
+    Mix {meat} lightly with {cheese,garlic,herb,oregano,cumin,salt}. Shape into patties 2 cm thick (one for each serving) and dimple the centres.
     {batches:4} Fry in {oil} in a heavy pan on medium for 6 minutes a side, until well browned and {meat.safe}. Lift onto a clean plate.
     Wipe the pan and brown the cut sides of {buns} for 1 minute. Fill with the patties, then {sauce,tomato,onion}.

@@ -25,7 +25,7 @@
   steps: |
     Mix {flour,sugar,yeast,salt,spice} with {milk,egg,butter}. Knead for 10 minutes, until elastic, then work in {fruit}.
     rest: Cover and leave for 90 minutes, until doubled.
-    rest: Shape {#12} balls and set 2 cm apart on a lined tray. Cover and leave for 1 hour, until touching.
+    rest: Shape balls (one for each serving) and set 2 cm apart on a lined tray. Cover and leave for 1 hour, until touching.
     oven: 200
     leave: Stir {cross} to a paste and pipe a cross over each. Bake for 18–20 minutes, until well browned.
     Brush with {jam} while hot.
@@ -52,7 +52,7 @@
   steps: |
     Knead {flour,sugar,yeast,salt,eggs,milk} in a mixer for 8 minutes. Add {butter} a piece at a time and knead for 10 minutes more, until glossy and leaving the bowl.
     rest: Cover and leave for 1 hour, then press down and chill for 8 hours.
-    rest: Shape {#8} balls and pack in two rows in a lined 23 × 13 cm loaf tin. Cover and leave for 2 hours, until level with the rim.
+    rest: Shape 5 cm balls and pack in two rows in a lined 23 × 13 cm loaf tin. Cover and leave for 2 hours, until level with the rim.
     oven: 180
     leave: Brush with {yolk} and bake for 30–35 minutes, until deep brown (88 °C inside).
     rest: Cool on a rack for 45 minutes.
@@ -113,7 +113,7 @@
   steps: |
     Mix {flour,yeast,salt,milk} with {sugar/2} and {cardamom/2}. Knead in {butter/2} for 10 minutes, until stretchy.
     rest: Cover and leave for 75 minutes, until doubled.
-    Roll to 35 × 45 cm. Beat {butter,sugar,cardamom} together, spread over and fold in three. Cut {#14} strips, twist each and wind into a knot, tucking the end under.
+    Roll to 35 × 45 cm. Beat {butter,sugar,cardamom} together, spread over and fold in three. Cut strips (one for each serving), twist each and wind into a knot, tucking the end under.
     rest: Set on lined trays, cover and leave for 45 minutes, until puffy.
     oven: 210
     leave: Brush with {egg} and bake for 11–13 minutes, until golden brown.
@@ -179,7 +179,7 @@
   steps: |
     Mix {flour,sugar,yeast,salt,milk,eggs}, then knead in {butter} for 12 minutes, until soft and elastic.
     rest: Cover and leave for 2 hours, until doubled.
-    Shape {#12} balls on lined trays. Work {shell,flavour} to a paste, pat into thin discs and drape one over each. Score with curved lines.
+    Shape balls (one for each serving) on lined trays. Work {shell,flavour} to a paste, pat into thin discs and drape one over each. Score with curved lines.
     rest: Cover loosely and leave for 1 hour, until the pattern spreads open.
     oven: 175
     leave: Bake for 18–20 minutes, until golden at the base.
@@ -207,7 +207,7 @@
   steps: |
     Bring {flour,sugar,yeast,salt,milk,egg,butter} together and knead for 10 minutes, until springy.
     rest: Cover and leave for 75 minutes, until doubled.
-    rest: Roll into a log and cut {#16} pieces. Coat in {crumbs}, set on a lined tray, cover and leave for 40 minutes, until puffed.
+    rest: Roll into a log and cut pieces (one for each serving). Coat in {crumbs}, set on a lined tray, cover and leave for 40 minutes, until puffed.
     oven: 180
     leave: Bake for 16–18 minutes, until lightly browned.
 
@@ -234,7 +234,7 @@
     Whisk {starter} in a small pan on low for 3 minutes, until the whisk leaves tracks. Cool it by stirring in {milk}.
     Mix with {flour,sugar,yeast,salt,egg}, then knead in {butter} for 12 minutes, until the dough stretches paper-thin.
     rest: Cover and leave for 75 minutes, until doubled.
-    rest: Cut the dough into {#3} pieces, flatten into strips, roll each up and set side by side in a lined 23 × 13 cm loaf tin. Cover and leave for 50 minutes, until at the rim.
+    rest: Cut the dough into thirds, flatten into strips, roll each up and set side by side in a lined 23 × 13 cm loaf tin. Cover and leave for 50 minutes, until at the rim.
     oven: 175
     leave: Bake for 30 minutes, until golden (88 °C inside).
     rest: Cool on a rack for 1 hour.
@@ -260,7 +260,7 @@
   steps: |
     Mix {flour,sugar,yeast,powder,salt,water} with {oil/2}. Knead for 10 minutes, until very smooth.
     rest: Cover and leave for 1 hour, until doubled.
-    rest: Knead out the bubbles and roll {#10} ovals 6 mm thick. Brush with {oil}, fold in half, set on squares of baking paper, cover and leave for 25 minutes.
+    rest: Knead out the bubbles and roll ovals 6 mm thick (one for each serving). Brush with {oil}, fold in half, set on squares of baking paper, cover and leave for 25 minutes.
     leave: Steam well apart in two tiers, over water simmering on medium, for 10 minutes, until puffed and springy. Leave the lid on for 5 minutes off the heat, so that they do not collapse.
 
 - name: Gougères
@@ -286,4 +286,4 @@
     oven: 200
     Bring {water,butter,salt} to the boil. Add {flour} all at once and beat on medium for 2 minutes, until it films the pan.
     Cool for 5 minutes, then beat in {eggs} one at a time. Stir in {cheese,nutmeg}.
-    leave: Spoon {#30} mounds onto lined trays. Bake for 24–26 minutes, keeping the door shut, until puffed and brown.
+    leave: Spoon 3 cm mounds onto lined trays. Bake for 24–26 minutes, keeping the door shut, until puffed and brown.

@@ -166,7 +166,7 @@
     oven: 180
     Beat {butter,sugar,vanilla} until fluffy, then add {eggs} singly. Fold in {flour} by turns with {milk}.
     leave: Bake in a lined 20 × 30 cm tin for 25–28 minutes, until a skewer comes out clean.
-    rest: Cool for 1 hour. Cut into {#15} squares and freeze for 30 minutes, so that they do not crumble.
+    rest: Cool for 1 hour. Cut into 5 cm squares and freeze for 30 minutes, so that they do not crumble.
     rest: Whisk {icing,cocoa,water} until smooth. Dip each square with two forks, let it drip and roll in {coconut}. Leave on a rack for 1 hour to set.
 
 - name: Kladdkaka

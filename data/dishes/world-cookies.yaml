@@ -20,7 +20,7 @@
   steps: |
     oven: 160
     Whisk {whites} to soft peaks. Fold in {almonds,sugar,extract,zest} to make a sticky paste.
-    Roll into {#18} balls, coat thickly in {icing} and space out on a lined tray.
+    Roll into 3 cm balls, coat thickly in {icing} and space out on a lined tray.
     leave: Bake for 20–22 minutes, until cracked and barely golden underneath.
     rest: Cool on the tray for 15 minutes.
 
@@ -45,7 +45,7 @@
   steps: |
     rest: Rub {butter} into {flour,nuts,sugar} and press into a dough. Wrap and chill for 1 hour.
     oven: 175
-    Cut into {#40} pieces. Roll each into a short rope with tapered ends and curve it on a lined tray.
+    Cut into pieces (two for each serving). Roll each into a short rope with tapered ends and curve it on a lined tray.
     leave: Bake for 12–14 minutes, until only the tips have coloured.
     rest: Cool for 5 minutes, as they break when hot, then turn gently in {icing,vanilla}.
 
@@ -73,7 +73,7 @@
   steps: |
     rest: Beat {butter,sugar} until smooth, then mix in {yolk,zest,flour,almonds,cinnamon}. Roll 3 mm thick between sheets of baking paper and chill for 1 hour.
     oven: 175
-    Stamp out {#36} rounds of 6 cm, rerolling the scraps, and cut a small window in half of them.
+    Stamp out rounds of 6 cm, rerolling the scraps, and cut a small window in half of them.
     leave: Bake on lined trays for 10–12 minutes, until the edges turn gold.
     rest: Cool for 20 minutes. Sift {icing} over the cut-out tops, spread {jam} on the bases and press together.
 
@@ -100,7 +100,7 @@
   steps: |
     oven: 160
     Whisk {eggs,sugar,honey} for 5 minutes, until thick and foamy. Fold in {almonds,hazelnuts,peel,spice}.
-    leave: Spoon {#20} mounds onto lined trays and smooth to 1 cm thick with a wet knife. Bake for 20 minutes, until dry on top and still soft within.
+    leave: Spoon 6 cm mounds onto lined trays and smooth to 1 cm thick with a wet knife. Bake for 20 minutes, until dry on top and still soft within.
     rest: Cool for 30 minutes, then brush with {chocolate} and leave for 30 minutes to set.
 
 - name: Speculaas
@@ -125,7 +125,7 @@
   steps: |
     rest: Beat {butter,sugar,milk} together and knead in {flour,powder,spice}. Wrap and chill for 2 hours.
     oven: 175
-    Roll out 4 mm thick between sheets of baking paper. Cut {#30} rectangles and lift onto lined trays. Press on {almonds}.
+    Roll out 4 mm thick between sheets of baking paper. Cut 4 × 7 cm rectangles and lift onto lined trays. Press on {almonds}.
     leave: Bake for 13–15 minutes, until a shade darker and firm at the edges.
     rest: Cool on a rack for 20 minutes, until crisp.
 
@@ -151,7 +151,7 @@
     fruit: 50 g currants | 60 g dark chocolate, finely chopped | none
     egg: 1 egg, beaten
   steps: |
-    rest: Rub {butter,cheese} into {flour} until it clumps. Pat into {#2} discs, wrap and chill for 2 hours.
+    rest: Rub {butter,cheese} into {flour} until it clumps. Pat into two even discs, wrap and chill for 2 hours.
     oven: 180
     Roll each to a 26 cm circle on baking paper. Spread thinly with {jam} and scatter with {sugar,cinnamon,nuts,fruit}.
     Cut each circle into twelve wedges and roll up from the wide end. Set point down on a lined tray and brush with {egg}.
@@ -180,7 +180,7 @@
   steps: |
     rest: Whisk {eggs,sugar,oil,zest}. Stir in {flour,powder,salt} and knead just until smooth. Wrap and chill for 1 hour.
     oven: 180
-    Roll 3 mm thick between sheets of baking paper and cut {#24} rounds of 8 cm. Put a small spoonful of {jam} in the middle of each, fold in three sides and pinch the corners hard.
+    Roll 3 mm thick between sheets of baking paper and cut rounds of 8 cm. Put a small spoonful of {jam} in the middle of each, fold in three sides and pinch the corners hard.
     leave: Bake on lined trays for 15–18 minutes, until lightly golden.
     rest: Cool for 20 minutes; the filling is scalding.
 
@@ -206,7 +206,7 @@
   steps: |
     oven: 170
     Melt {butter,syrup} in a saucepan on low for 3 minutes. Dissolve {soda} in {water} and stir it in; it will foam.
-    Mix in {flour,oats,coconut,sugar}. Roll {#22} balls and flatten them well apart on lined trays.
+    Mix in {flour,oats,coconut,sugar}. Roll 3 cm balls and flatten them well apart on lined trays.
     leave: Bake for 13–15 minutes, until deep golden.
     rest: Leave on the trays for 10 minutes to firm.
 
@@ -230,7 +230,7 @@
   steps: |
     rest: Beat {butter,vanilla} with {sugar/3} until fluffy. Work in {flour,nuts} and chill for 30 minutes.
     oven: 175
-    leave: Roll {#36} balls and set on lined trays. Bake for 14–16 minutes, until golden underneath but pale on top.
+    leave: Roll 2.5 cm balls and set on lined trays. Bake for 14–16 minutes, until golden underneath but pale on top.
     rest: Roll in {sugar} while warm. Cool for 30 minutes and roll again.
 
 - name: Ma'amoul
@@ -259,7 +259,7 @@
     rest: Rub {butter} into {semolina,flour,sugar}. Cover and leave for 3 hours to soften the grains.
     rest: Work in {milk,yeast,scent} until the dough holds together. Leave for 30 minutes.
     oven: 190
-    Knead {dates,cinnamon} to a paste and roll {#20} balls. Enclose each in a flattened piece of dough, then pattern the top with a mould or fork.
+    Knead {dates,cinnamon} to a paste and roll balls (one for each serving). Enclose each in a flattened piece of dough, then pattern the top with a mould or fork.
     leave: Bake on a lined tray for 15–18 minutes, until the bases are golden and the tops pale.
     rest: Cool for 30 minutes before moving them. Dust with {icing}.
 
@@ -286,7 +286,7 @@
   steps: |
     oven: 175
     Beat {ghee,sugar} for 3 minutes, until pale. Press in {flour,besan,semolina,powder,cardamom} without kneading.
-    Shape {#16} smooth balls, flatten slightly on a lined tray and score a cross in each. Top with {nuts}.
+    Shape 3.5 cm balls, flatten slightly on a lined tray and score a cross in each. Top with {nuts}.
     leave: Bake for 15–17 minutes, until cracked and faintly golden.
     rest: Cool on the tray for 15 minutes.
 
@@ -312,7 +312,7 @@
   steps: |
     rest: Beat {butter,sugar} until light, then add {extract} and {egg/2}. Mix in {flour,ground,soda} and chill for 30 minutes.
     oven: 170
-    Roll {#20} balls and flatten to 1 cm on lined trays. Press {almonds} into the centres and brush with {egg}.
+    Roll 3 cm balls and flatten to 1 cm on lined trays. Press {almonds} into the centres and brush with {egg}.
     leave: Bake for 14–16 minutes, until golden and finely cracked.
     rest: Cool for 15 minutes to crisp.
 
@@ -363,7 +363,7 @@
   steps: |
     oven: 180
     Beat {butter/2} with {sugar} until fluffy and add {egg}. Sift {flour,cocoa,soda} and stir in by turns with {milk}.
-    leave: Drop {#24} mounds 5 cm apart on lined trays. Bake for 11–13 minutes, until the tops spring back.
+    leave: Drop 4 cm mounds 5 cm apart on lined trays. Bake for 11–13 minutes, until the tops spring back.
     rest: Cool on a rack for 30 minutes.
     Beat {butter,icing,creme,vanilla} until smooth and sandwich the rounds in pairs.
 
@@ -419,6 +419,6 @@
     top: 1 tbsp sugar
   steps: |
     Rub {butter} into {flour} until sandy. Stir in {sugar,spice,fruit}, then bind with {egg,milk}.
-    Roll out 7 mm thick on baking paper and cut {#14} rounds of 6 cm.
+    Roll out 7 mm thick on baking paper and cut rounds of 6 cm.
     {batches:7} Wipe a heavy pan with {oil} and cook on medium-low for 3 minutes a side, until brown and no longer doughy in the middle.
     Sprinkle with {top} while warm.

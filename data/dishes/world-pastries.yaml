@@ -77,7 +77,7 @@
   steps: |
     rest: Rub {butter} into {flour,sugar,zest}. Bring together with {yolk,water} and chill for 30 minutes.
     oven: 190
-    Roll 3 mm thick between sheets of baking paper. Press {#12} rounds of 8 cm into the holes of a shallow tartlet tin and spoon in {filling}. Top with stars cut from the scraps and brush with {milk}.
+    Roll 3 mm thick between sheets of baking paper. Press rounds of 8 cm into the holes of a shallow tartlet tin and spoon in {filling}. Top with stars cut from the scraps and brush with {milk}.
     leave: Bake for 18–20 minutes, until golden and bubbling.
     rest: Cool for 15 minutes before easing them out.
 
@@ -128,7 +128,7 @@
     vinegar: 1 tsp white vinegar
   steps: |
     oven: 200
-    Cut {#12} rounds of 10 cm from {pastry} and ease into a muffin tin. Divide {extra} among them.
+    Cut rounds of 10 cm from {pastry} and ease into a muffin tin. Divide {extra} among them.
     Stir {sugar,syrup,butter,eggs,vanilla,vinegar} until smooth and fill each case two thirds full.
     leave: Bake low in the oven for 16–18 minutes, until domed and golden at the rim.
     rest: Loosen the edges and cool in the tin for 30 minutes.
@@ -294,7 +294,7 @@
   steps: |
     Mix {flour,sugar,yeast,salt} with {water,milk,egg,butter} and knead for 6 minutes, until smooth and tacky.
     rest: Cover and leave for 2 hours, until doubled.
-    Roll 6 mm thick on baking paper and cut {#24} squares. Heat {oil} in a deep pot, no more than half full, on medium-high for 8 minutes, until it reaches 180 °C.
+    Roll 6 mm thick on baking paper and cut 6 cm squares. Heat {oil} in a deep pot, no more than half full, on medium-high for 8 minutes, until it reaches 180 °C.
     {batches:2} Fry the squares for 3 minutes, turning once, until puffed and golden.
     Drain on a rack and sift {icing} over while hot.
 
@@ -353,7 +353,7 @@
   steps: |
     Mix {flour,sugar,yeast,salt,milk,eggs} to a dough. Knead in {butter} for 10 minutes, until silky.
     rest: Cover and leave for 90 minutes, until doubled.
-    rest: Shape {#14} tight balls, flatten slightly on squares of baking paper, cover and leave for 40 minutes, until puffy.
+    rest: Shape tight balls (one for each serving), flatten slightly on squares of baking paper, cover and leave for 40 minutes, until puffy.
     Heat {oil} in a deep pot, no more than half full, on medium-high for 7 minutes, until it reaches 170 °C.
     {batches:5} Fry the balls, without their paper, for 2 minutes a side, until golden with a pale band round the middle.
     rest: Cool on a rack for 10 minutes. Pipe {jam} into each and dust with {icing}.
@@ -432,7 +432,7 @@
     cream: 80 g sour cream | none
     top (raw): 150 g strawberries | @berries | none
   steps: |
-    Mash {cheese} with {egg,sugar,salt,raisins} and {flour/2}. Shape {#9} thick patties, coating them in {flour}.
+    Mash {cheese} with {egg,sugar,salt,raisins} and {flour/2}. Shape thick patties (three for each serving), coating them in {flour}.
     {batches:3} Fry in {oil} in a wide, covered pan on medium-low for 5 minutes a side, until golden and springy.
     Serve warm. Top with {cream,top}.
 

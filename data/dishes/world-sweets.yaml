@@ -18,7 +18,7 @@
   steps: |
     Melt {ghee} in a heavy pan on low and add {flour}. Stir for 25 minutes, until it loosens, turns deep gold and smells nutty.
     rest: Scrape into a bowl and cool for 20 minutes, until barely warm.
-    Knead in {sugar,cardamom,nuts} and squeeze into {#14} balls.
+    Knead in {sugar,cardamom,nuts} and squeeze into 3.5 cm balls.
 
 - name: Kaju katli
   aka: [kaju barfi, cashew fudge]
@@ -84,7 +84,7 @@
   steps: |
     Simmer {milk,cream} in a wide, heavy pan on medium-low for 40 minutes, scraping the base and sides often, until reduced by more than half.
     Stir in {sugar,cardamom,saffron,nuts} for 3 minutes, until thick enough to coat the spoon.
-    rest: Cool for 30 minutes, pour into {#6} moulds and freeze for 6 hours. Dip in warm water to release.
+    rest: Cool for 30 minutes, pour into moulds and freeze for 6 hours. Dip in warm water to release.
 
 - name: Sooji halwa
   aka: [suji halwa, sheera, semolina halwa, rava kesari]
@@ -149,7 +149,7 @@
     fruit (raw): none | 80 g pomegranate seeds | @berries
   steps: |
     Whisk {starch,sugar} into {milk} in a saucepan while cold. Whisk on medium for 8 minutes, until it bubbles and coats a spoon thickly.
-    rest: Stir in {scent}, pour into {#4} glasses and chill for 3 hours. Top with {nuts,fruit}.
+    rest: Stir in {scent}, pour into glasses and chill for 3 hours. Top with {nuts,fruit}.
 
 - name: Om Ali
   aka: [Umm Ali, Egyptian bread pudding]
@@ -196,7 +196,7 @@
     ginger: 25 g ginger, sliced
     brown: 50 g brown sugar
   steps: |
-    rest: Stir {sesame} in a dry pan on medium for 3 minutes, until fragrant. Grind with {sugar} in a blender and mix with {fat}. Freeze in {#16} small lumps for 25 minutes.
+    rest: Stir {sesame} in a dry pan on medium for 3 minutes, until fragrant. Grind with {sugar} in a blender and mix with {fat}. Freeze in small lumps (four for each serving) for 25 minutes.
     Knead {flour} with {hot} until soft and smooth. Wrap a piece round each lump and roll until seamless.
     Simmer {water,ginger,brown} in a saucepan on medium for 10 minutes, until fragrant.
     Cook the balls in a pot of gently boiling water for 5 minutes, until floating and swollen. Serve in the syrup.
@@ -219,7 +219,7 @@
   steps: |
     Sprinkle {gelatin} over {water} in a small pan and leave for 5 minutes. Add {sugar} and warm on low for 2 minutes, until clear, without boiling.
     Purée {mango,milk} in a blender and blend in the warm syrup.
-    rest: Sieve into {#4} cups and chill for 3 hours, until set.
+    rest: Sieve into cups and chill for 3 hours, until set.
 
 - name: Haupia
   aka: [Hawaiian coconut pudding, tembleque, coconut pudding]
@@ -264,7 +264,7 @@
   steps: |
     Lay out two sheets of baking paper. Stir {sugar,brown,milk,butter,nuts} in a deep pan on medium for 12 minutes, until the boiling syrup reaches 115 °C.
     Off the heat, add {vanilla} and beat for 3 minutes, until cloudy and thick enough to hold up {nuts}.
-    rest: Quickly drop {#20} spoonfuls onto the paper, keeping fingers clear. Leave for 30 minutes, until matt and firm.
+    rest: Quickly drop heaped spoonfuls onto the paper, keeping fingers clear. Leave for 30 minutes, until matt and firm.
 
 - name: Cranachan
   aka: [Scottish raspberry cream]

@@ -1,6 +1,6 @@
 import type { Dish } from '../dishes/model.ts';
 import { isOfKind, type NameMatch } from './craving.ts';
-import { usualMinutes } from './pace.ts';
+import { panfuls, usualMinutes } from './pace.ts';
 import type { Situation } from './situation.ts';
 import { APPEAL, when } from './weights.ts';
 
@@ -26,11 +26,12 @@ interface Prospect {
 type Term = (prospect: Prospect) => number;
 
 const SHAPED = new Set(
-  'soup salad wrap tacos fajitas quesadilla burger sandwich toast pizza pie skewers fritters meatballs stuffed dumplings eggs'.split(
+  'soup curry salad wrap tacos fajitas quesadilla burger sandwich toast pizza pie skewers fritters meatballs stuffed dumplings eggs'.split(
     ' ',
   ),
 );
 const TRIMMINGS = new Set('side sauce dip bread bites drink'.split(' '));
+const LUNCHES = new Set('salad sandwich toast wrap fritters'.split(' '));
 const PATIENCE_MIN = { little: 18, usual: 60, much: Infinity };
 
 /** The dish's name, meaning, cuisine and appliance are those of the request. */
@@ -41,7 +42,7 @@ const wording: Term = ({ situation: { wish }, occasion, dish, name }) =>
   when(wish.equipment !== null && dish.equipment.includes(wish.equipment), APPEAL.applianceAskedFor);
 
 const kind: Term = ({ situation: { craving }, dish, name }) => {
-  if (!craving.kind) return 0;
+  if (!craving.kind) return when(craving.hinted.includes(dish.kind), APPEAL.hintedKind);
   if (isOfKind(craving, dish, name)) return APPEAL.rightKind;
   if (name.whole) return when(!name.words.includes(craving.kindWord), APPEAL.wrongKind);
   return APPEAL.wrongKind + when(craving.kind.taste !== dish.taste, APPEAL.wrongKindAndTaste);
@@ -51,7 +52,9 @@ const kind: Term = ({ situation: { craving }, dish, name }) => {
 const openness: Term = ({ situation: { wish, wanted }, dish, name }) =>
   dish.open
     ? when(dish.kind.name === 'curry' && wish.craving === '', APPEAL.curriedFridge)
-    : when(wanted.length === 0, APPEAL.classic) + when(wanted.length > 1 && !name.whole, APPEAL.classicForManyFoods);
+    : when(wanted.length === 0, APPEAL.classic) +
+      when(wish.pantry.length > 0, APPEAL.classicFromPantry) +
+      when(wanted.length > 1 && !name.whole, APPEAL.classicForManyFoods);
 
 /** How much of the craving's wording is in the dish's `about`, rare words counting most. */
 const mood: Term = ({ situation: { index, craving, cookbook }, dish }) => {
@@ -69,7 +72,7 @@ const course: Term = ({ situation: { wish, craving }, dish, name }) =>
   when(wish.meal !== null && !dish.meals.includes(wish.meal), APPEAL.wrongMeal) +
   when(dish.taste === 'drink' && wish.taste !== 'drink' && !isOfKind(craving, dish, name), APPEAL.unaskedDrink);
 
-/** Hours of cooking, a batch too large, or an appliance that not every kitchen has. */
+/** Hours of cooking, a batch too large, many panfuls, or an appliance that not every kitchen has. */
 const effort: Term = ({ situation: { wish, craving, cookbook }, dish }) => {
   const overrun = Math.max(0, usualMinutes(cookbook, dish) - PATIENCE_MIN[craving.patience]);
   const worst = craving.patience === 'little' ? APPEAL.slowestInAHurry : APPEAL.slowest;
@@ -77,6 +80,7 @@ const effort: Term = ({ situation: { wish, craving, cookbook }, dish }) => {
   return (
     when(wish.equipment === null, Math.max(worst, overrun * APPEAL.minuteTooLong)) +
     when(dish.batch && dish.taste === 'savoury' && dish.serves > wish.servings, APPEAL.batchTooLarge) +
+    Math.max(APPEAL.mostPanfuls, Math.max(0, panfuls(dish, wish.servings) - 2) * APPEAL.panful) +
     when(needsAppliance, APPEAL.applianceUnasked)
   );
 };
@@ -87,15 +91,18 @@ const novelty: Term = ({ situation: { wanted }, occasion, dish, isSpecific }) =>
 };
 
 /** With nothing else to go on, a cook wants a meal on a plate. */
-const mealLikeness: Term = ({ situation: { wish, wanted, isSweetPantry }, dish }) => {
+const mealLikeness: Term = ({ situation: { wish, wanted, isSweetPantry, cookbook }, dish }) => {
   const isMain = dish.taste === 'savoury' && dish.meals.some((meal) => meal === 'dinner' || meal === 'lunch');
   const isNoMeal = wish.taste === null && wish.meal === null && (isSweetPantry ? dish.taste !== 'sweet' : !isMain);
+  const wantsAPlate = wanted.length > 1 || wanted.some(({ food }) => cookbook.is(food, 'protein') && !!food.raw);
+  const isFamilyDinner = wish.craving === '' && wish.servings > 2 && (wish.meal ?? 'dinner') === 'dinner';
   const wantsDessert = wish.taste === 'sweet' && wish.meal !== 'breakfast';
   return (
     when(isNoMeal, wish.craving === '' ? APPEAL.noMealForAFridge : APPEAL.noMeal) +
     when(wish.meal !== 'snack' && wish.taste !== 'drink' && TRIMMINGS.has(dish.kind.name), APPEAL.trimming) +
     when(wantsDessert && dish.meals[0] === 'breakfast', APPEAL.breakfastForDessert) +
-    when(wanted.length > 1 && SHAPED.has(dish.kind.name), APPEAL.unaskedShape)
+    when(wantsAPlate && SHAPED.has(dish.kind.name) && wish.cuisine !== dish.cuisine, APPEAL.unaskedShape) +
+    when(isFamilyDinner && LUNCHES.has(dish.kind.name), APPEAL.lunchForAFamily)
   );
 };
 

@@ -1,5 +1,5 @@
 import type { Dish } from '../dishes/model.ts';
-import { holdsWords, keyOf, stemsOf } from '../foods/words.ts';
+import { stemsOf } from '../foods/words.ts';
 import { seededRandom } from '../random.ts';
 import type { WeighedRecipe } from '../recipes/recipe.ts';
 import { partsOf, portionsOf, type Plate } from '../rendering/plate.ts';
@@ -7,8 +7,9 @@ import type { Kitchen } from '../rendering/render.ts';
 import { CUISINES } from '../vocabulary.ts';
 import type { Wish } from '../understanding/wish.ts';
 import type { Occasion } from './appeal.ts';
+import { balancePoints, lacksItsSide, shortfall } from './balance.ts';
 import { fitPlate, markGarnishes } from './fitting.ts';
-import { judgeFit, unplaced, type Fit } from './honesty.ts';
+import { judgeFit, type Fit } from './honesty.ts';
 import { indexDishes } from './index-of-dishes.ts';
 import { markTitle, omissionNotes, swapNotes } from './notes.ts';
 import { shortlist, type Candidate } from './shortlist.ts';
@@ -48,28 +49,18 @@ function search(
   candidates: Candidate[],
 ): { trial: Trial; recipe: WeighedRecipe } | null {
   const random = seededRandom(occasion.seed);
-  const interest = componentInterest(situation);
+  const interest = componentInterest(situation, occasion.recent);
   const isOpenEnded = situation.wanted.length === 0 && !situation.craving.kind;
   const queue: Trial[] = [];
   function enqueue(candidate: Candidate, attempt: Attempt, cost = 0): void {
     const filled = plateFor(situation, interest, candidate.dish, attempt);
     if (!filled) return;
-    // A food in the dish's own name, or a sauce that it makes, is honoured by the dish, whatever the catalog calls it.
-    const spoken = unplaced(situation, filled.tally).filter(
-      ({ text, food }) =>
-        (food.madeFrom.length > 1 && candidate.name.whole && holdsWords(keyOf(candidate.dish.about), keyOf(text))) ||
-        ((candidate.name.whole || food.madeFrom.length > 1) &&
-          stemsOf(text).every((word) => candidate.name.words.includes(word))),
-    );
-    const tally = { ...filled.tally, placed: new Set([...filled.tally.placed, ...spoken]) };
+    const { value: plate, tally } = filled;
     const luck = random() * (isOpenEnded && !candidate.name.whole ? 1.2 : 0.2);
-    queue.push({
-      ...candidate,
-      attempt,
-      plate: filled.value,
-      tally,
-      score: candidate.appeal + tally.score + 4 * spoken.length + luck - cost,
-    });
+    const balance = candidate.name.whole ? 0 : balancePoints(situation, plate);
+    queue.push({ ...candidate, attempt, plate, tally, score: candidate.appeal + tally.score + balance + luck - cost });
+    if (!attempt.isHungry && lacksItsSide(plate) && shortfall(situation, plate) > 0)
+      enqueue(candidate, { ...attempt, isHungry: true }, cost);
   }
 
   let repeat: { trial: Trial; recipe: WeighedRecipe } | null = null;
@@ -77,7 +68,7 @@ function search(
   for (let round = 0; round < ROUNDS && !repeat; round++) {
     for (const candidate of candidates.slice(round * ROUND, (round + 1) * ROUND)) {
       enqueue(candidate, {
-        named: candidate.name.whole && !candidate.dish.open,
+        name: candidate.name,
         slack: 1,
         variety: candidate.dish.open ? 0.7 : 0,
         random,

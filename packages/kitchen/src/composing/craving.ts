@@ -11,17 +11,34 @@ export interface Craving {
   phrase: string;
   kind: Kind | null;
   kindWord: string;
+  /** The kinds that its way of cooking points at. */
+  hinted: Kind[];
   patience: 'little' | 'usual' | 'much';
 }
 
 const IN_A_HURRY = /\b(?:quick(?:ly)?|fast|speedy|hurry|rush|asap|starving|lazy|tired|weeknight|weekday)\b/;
 const AT_LEISURE = /\b(?:slow(?:ly)?|sunday|weekend|project|all day|braised?|roast|overnight)\b/;
 
+/** Kinds that are as often part of another dish: "orzo and feta salad", "meatball and bean stew". */
+const FILLINGS = ['pasta', 'noodles', 'meatballs', 'dumplings', 'eggs', 'bread'];
+
+/** A dish's name ends with its kind, so in "chicken burger and slaw" or "soup for a cold" the rest goes beside it. */
+function endOfName(head: string, kinds: Kind[]): number {
+  const endings = kinds.filter(({ name }) => !FILLINGS.includes(name)).flatMap(({ words }) => words.map(keyOf));
+  const pause = [...head.matchAll(/[,&]|\b(?:and|for)\b/g)].find(({ index }) => {
+    const before = ` ${keyOf(head.slice(0, index))}`;
+    return endings.some((word) => before.endsWith(` ${word}`));
+  });
+  return pause?.index ?? head.length;
+}
+
 export function readCraving(text: string, kinds: Kind[]): Craving {
   // No side is a risotto, so "salmon on risotto" is all one dish.
-  const [head = '', tail = ''] = text
+  const [before = '', after = ''] = text
     .replace(/\b(?:on|over|with)\b(?=.*\brisotto)/, 'and')
     .split(/\b(?:with|w|on(?! toast)|over|served|alongside|plus)\b(.*)/);
+  const head = before.slice(0, endOfName(before, kinds));
+  const tail = `${before.slice(head.length)} ${after}`;
   const phrase = keyOf(head);
   const patience = IN_A_HURRY.test(text) ? 'little' : AT_LEISURE.test(text) ? 'much' : 'usual';
   // The last kind named is the dish: a "taco soup" is a soup. At a tie the longer wins: "crab cake" over "cake".
@@ -40,6 +57,7 @@ export function readCraving(text: string, kinds: Kind[]): Craving {
     phrase,
     kind: named?.kind ?? null,
     kindWord: named?.word ?? '',
+    hinted: kinds.filter(({ hints }) => hints.some((hint) => holdsWords(phrase, keyOf(hint)))),
     patience,
   };
 }
@@ -53,11 +71,14 @@ export interface NameMatch {
 
 export const NO_MATCH: NameMatch = { score: 0, whole: false, words: [] };
 const TAIL_WEIGHT = 0.5;
+const CHANCE_WEIGHT = 0.45;
 
 /** How well the craving names a dish. The more telling the words that match, the higher. */
 export function matchName(index: DishIndex, { head, tail }: Pick<Craving, 'head' | 'tail'>, dish: Dish): NameMatch {
   const weigh = (some: string[]): number => some.reduce((sum, word) => sum + index.weight(word), 0);
-  const telling = weigh(head.filter((word) => index.isFoodWord(word) || index.byWord.has(word)));
+  const telling = weigh(
+    head.filter((word) => index.isFoodWord(word) || index.byWord.get(word)?.some(({ open }) => !open)),
+  );
   return (index.names.get(dish) ?? []).reduce((best, name) => {
     const words = name.filter((word) => head.includes(word) || tail.includes(word));
     if (words.length === 0) return best;
@@ -71,7 +92,10 @@ export function matchName(index: DishIndex, { head, tail }: Pick<Craving, 'head'
     // An open dish's name is a label, whose single words say nothing.
     if (!isSpelledOut && dish.open) return best;
     const matched = isSpelledOut ? weigh(name) : weigh(inHead) + TAIL_WEIGHT * (weigh(words) - weigh(inHead));
-    const score = matched * (matched / weigh(name)) ** 1.6 * (0.55 + 0.45 * coverage) + (whole ? 0.35 : 0);
+    // "Grilled corn" has little to do with "grilled cheese", nor "healthy breakfast" with "full breakfast".
+    const isChance = !isSpelledOut && words.every((word) => index.isEveryday(word) || index.isFoodWord(word));
+    const overlap = matched * (matched / weigh(name)) ** 1.6 * (0.55 + 0.45 * coverage);
+    const score = overlap * (isChance ? CHANCE_WEIGHT : 1) + (whole ? 0.35 : 0);
     return score > best.score ? { score, whole, words } : best;
   }, NO_MATCH);
 }

@@ -7,10 +7,11 @@ import { substance } from './situation.ts';
 import { best, type Style, type Tally, type Valued } from './tally.ts';
 
 const EXTRAS = { savoury: /side$|^topping$|^dip$/, sweet: /^sweet-topping$/ };
-const SMALL_PANTRY = 6;
+
 const MOST_EXTRAS = 3;
 const EXTRA_COST = 1.5;
 const DEMOTED_COST = 3.5;
+const SECOND_MAIN_COST = 5;
 
 /** Adds sides and toppings that the dish does not list, for as long as each carries something that was asked for. */
 export function addExtras(style: Style, start: Tally): Valued<Filled<Component>[]> {
@@ -22,12 +23,16 @@ export function addExtras(style: Style, start: Tally): Valued<Filled<Component>[
   const suited = situation.cookbook.components.filter(
     ({ type }) => types.test(type) && !(type === 'starch-side' && dish.kind.whole),
   );
+  const hasAMainRole = dish.roles.some(
+    ({ inTitle, options }) =>
+      inTitle && options[0]?.portions.some(({ food }) => situation.cookbook.is(food, 'protein')),
+  );
   while (extras.length < MOST_EXTRAS) {
     const missing = situation.wanted.filter((wanted) => !tally.placed.has(wanted));
     // From a small pantry, one food that found no role may still top the dish.
     const { pantry } = situation.wish;
     const spare =
-      extras.length === 0 && pantry.length <= SMALL_PANTRY
+      extras.length === 0 && !situation.isPlenty
         ? pantry.filter((entry) => !entry.food.staple && !entry.food.raw?.safeC && !tally.used.includes(entry))
         : [];
     const carries = (component: Component): boolean =>
@@ -46,8 +51,10 @@ export function addExtras(style: Style, start: Tally): Valued<Filled<Component>[
       ...demoted.map(({ food }) => DEMOTED_COST * Math.max(1.2, substance(situation.cookbook, food))),
     );
     if (next.tally.score - EXTRA_COST <= tally.score) break;
+    // "Teriyaki fish" is not teriyaki eggplant with a fish on top.
+    const isSecondMain = next.tally.hasMain && !tally.hasMain && demoted.length > 0 && hasAMainRole;
     extras.push(next.value);
-    tally = { ...next.tally, score: next.tally.score - cost };
+    tally = { ...next.tally, score: next.tally.score - cost - (isSecondMain ? SECOND_MAIN_COST : 0) };
   }
   return { value: extras, tally };
 }

@@ -43,8 +43,15 @@ function tryOption(style: Style, part: Part, role: Role, option: Option, before:
   const isTitleFixed = dish.open ? dish.taste !== 'savoury' : !style.named;
   const isUnasked = ({ food }: Portion): boolean =>
     !situation.pantry.has(food.id) && !situation.wanted.some(({ accepts }) => accepts.includes(food));
-  if (isTitleFixed && part === dish && role.inTitle && situation.wanted.length > 0 && portions.some(isUnasked))
-    tally.score -= UNASKED_IN_TITLE;
+  // Nor does a side that was fetched for its feta bring a pear.
+  const isFetched = part !== dish && !dish.roles.some(({ options }) => options[0]?.component === part);
+  const isTitled = role.inTitle && (part === dish ? isTitleFixed : isFetched && part.steps.length > 0);
+  const isDishOfOnions =
+    part !== dish &&
+    source === 'class' &&
+    portions.some(({ food }) => food.families.includes('onion') && food.id !== 'leek' && role.technique !== 'raw');
+  if (isDishOfOnions && situation.wanted.length === 0) return null;
+  if (isTitled && situation.wanted.length > 0 && portions.some(isUnasked)) tally.score -= UNASKED_IN_TITLE;
   tally.score += style.jitter(role, option);
   if (!component) {
     return portions.every((portion) => addFood(style, tally, portion, part.serves, source))
@@ -100,11 +107,12 @@ function fillRole(style: Style, part: Part, role: Role, before: Tally, homed: Op
 /** Fills each role in turn with its best option, or gives null where one cannot be filled. */
 export function fillPart<Kind extends Part>(style: Style, part: Kind, before: Tally): Valued<Filled<Kind>> | null {
   const homes = findHomes(style, part, before);
-  // Wanted foods go in first, then the dish's own foods, and its sides take what is left.
-  const sideOf = (role: Role): string | undefined =>
-    role.options.find(({ component }) => component?.steps.length)?.component?.type;
-  const turn = (role: Role): number =>
-    homes.has(role) ? 0 : !sideOf(role) ? 1 : sideOf(role) === 'starch-side' ? 3 : 2;
+  // Wanted foods go in first, then the dish's own foods, then a sauce to suit them, and its sides take what is left.
+  function turn(role: Role): number {
+    const component = role.options.find((option) => option.component)?.component;
+    if (homes.has(role) || !component) return homes.has(role) ? 0 : 1;
+    return component.steps.length === 0 ? 2 : component.type === 'starch-side' ? 4 : 3;
+  }
   const fills = new Map<Role, Fill>();
   let tally = before;
   for (const role of part.roles.toSorted((a, b) => turn(a) - turn(b))) {

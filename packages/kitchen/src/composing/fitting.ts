@@ -3,7 +3,7 @@ import type { WeighedRecipe } from '../recipes/recipe.ts';
 import { USUAL_SIZING, type Sizing } from '../rendering/amounts.ts';
 import { cookPlate } from '../rendering/library.ts';
 import { partsOf, type Plate } from '../rendering/plate.ts';
-import type { Situation } from './situation.ts';
+import { substance, type Situation } from './situation.ts';
 
 const SIZINGS: [Sizing, string][] = [
   [{ all: 1, protein: 1, starch: 0.65 }, 'a smaller side'],
@@ -39,7 +39,9 @@ export function markGarnishes({ pantry, wanted, cookbook }: Situation, plate: Pl
 /** Writes and checks a plate, changing its portions if that is all that keeps it from a kcal or protein wish. */
 export function fitPlate(situation: Situation, plate: Plate): WeighedRecipe | null {
   const { wish, wanted } = situation;
-  const named = plate.part.open ? wanted : [...wanted, ...wish.pantry];
+  // A title tells what the pantry added to a classic, but not that its milk or sauce is another.
+  const added = wish.pantry.filter(({ food }) => food.aisle === 'Produce' || substance(situation.cookbook, food) >= 1);
+  const named = plate.part.open ? wanted : [...wanted, ...added];
   const featured = new Set(named.flatMap(({ accepts }) => accepts).filter(({ staple }) => !staple));
   const cook = (sizing: Sizing) => cookPlate(situation, plate, { servings: wish.servings, sizing, featured }, wish);
   const usual = cook(USUAL_SIZING);

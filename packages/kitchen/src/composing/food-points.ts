@@ -16,6 +16,7 @@ export interface Arrival {
   asked: NamedFood[];
   owned: NamedFood | undefined;
   isRepeat: boolean;
+  mustBuy: boolean;
   isCentrepiece: boolean;
   isStarch: boolean;
 }
@@ -35,13 +36,17 @@ export function arrivalOf(
   const { cookbook, wanted, pantry } = situation;
   const { food } = portion;
   const gramsEach = portion.grams / serves;
+  const asked = wanted.filter((entry) => !tally.placed.has(entry) && entry.accepts.includes(food));
+  const owned = pantry.get(food.id);
+  const isRepeat = tally.foods.includes(food);
   return {
     food,
     source,
     gramsEach,
-    asked: wanted.filter((entry) => !tally.placed.has(entry) && entry.accepts.includes(food)),
-    owned: pantry.get(food.id),
-    isRepeat: tally.foods.includes(food),
+    asked,
+    owned,
+    isRepeat,
+    mustBuy: pantry.size > 0 && !owned && !food.staple && !isRepeat && asked.length === 0,
     isCentrepiece: substance(cookbook, food) > 1 && gramsEach >= 45 && !cookbook.is(food, 'pulse'),
     isStarch: isStarchServing(cookbook, portion, serves),
   };
@@ -60,23 +65,38 @@ const wantedness: Term = (style, _, { food, asked, gramsEach }) => {
   );
 };
 
-const thrift: Term = (style, tally, { food, owned, isStarch }) => {
+const thrift: Term = (style, tally, { food, source, owned, isStarch, isCentrepiece }) => {
   if (!owned || tally.used.includes(owned)) return 0;
+  const { cookbook, isPlenty } = style.situation;
   const tapering = tally.used.length < ENOUGH_FROM_PANTRY ? 1 : 0.45;
   // Raw meat and fish will not keep, and a starch is what makes a meal of the rest.
   const urgency = (food.raw?.safeC && food.aisle !== 'Dairy') || isStarch ? 1.35 : 1;
-  return style.thrift * substance(style.situation.cookbook, food) * tapering * urgency + looseness(style, owned, food);
+  // The fruit in a family's fridge gets eaten as it is, and need not be worked into dinner.
+  const isSnack =
+    isPlenty &&
+    source !== 'default' &&
+    style.dish.taste === 'savoury' &&
+    cookbook.is(food, 'fresh-fruit') &&
+    !food.groups.includes('citrus');
+  // Nor does its milk, or a spare egg, make one dinner better than another.
+  const isAlwaysThere = isPlenty && food.aisle === 'Dairy' && !isCentrepiece;
+  const need = isSnack ? 0 : isAlwaysThere ? 0.45 : urgency;
+  const worth = style.thrift * substance(cookbook, food) * tapering * need;
+  return worth + looseness(style, owned, food);
 };
 
 /** What it costs to bring in a food that the cook neither has nor asked for. */
-const intrusion: Term = (style, _, { food, source, gramsEach, asked, owned, isRepeat, isCentrepiece }) => {
+const intrusion: Term = (style, tally, arrival) => {
+  const { food, source, gramsEach, asked, owned, isRepeat, isCentrepiece, mustBuy } = arrival;
   if (owned || asked.length > 0) return 0;
-  const { pantry, allergens } = style.situation.wish;
-  const mustBuy = pantry.length > 0 && !food.staple && !isRepeat;
-  const isRiskyNut = source !== 'default' && food.allergens.includes('tree-nut') && allergens.includes('peanut');
+  const { cookbook, wish } = style.situation;
+  const price = -style.shopping * (0.9 + Math.min(1, gramsEach / 200));
+  const isFirstKeeper = !tally.needsShopping && cookbook.is(food, 'keeper');
+  const isBeans = style.dish.open && cookbook.is(food, 'pulse') && source !== 'default';
+  const isRiskyNut = source !== 'default' && food.allergens.includes('tree-nut') && wish.allergens.includes('peanut');
   return (
-    when(mustBuy, -style.shopping * (0.9 + Math.min(1, gramsEach / 200))) +
-    when(isCentrepiece && !isRepeat, -style.upstaging) +
+    when(mustBuy, isFirstKeeper ? Math.max(price, FOOD.keeperToBuy) : price) +
+    when((isCentrepiece || isBeans) && !isRepeat, -style.upstaging) +
     when(isRiskyNut, FOOD.treeNutForPeanut)
   );
 };
@@ -91,14 +111,25 @@ const clash = (cookbook: Cookbook, a: Food, b: Food): boolean =>
   (isRawProtein(cookbook, a) && isRawProtein(cookbook, b));
 
 /** How well a food that the dish does not list by name sits with the rest. */
-const harmony: Term = ({ situation: { cookbook, index } }, tally, { food, source, gramsEach, isRepeat }) => {
+const harmony: Term = ({ situation: { cookbook, index, isPlenty } }, tally, arrival) => {
+  const { food, source, gramsEach, isRepeat, isCentrepiece, isStarch } = arrival;
   if (source !== 'class' || isRepeat) return 0;
   const others = tally.foods.filter(({ staple }) => !staple);
-  const affinity = others.reduce((sum, other) => sum + index.affinity(food, other) + FOOD.stranger, 0);
+  const affinity =
+    others.reduce((sum, other) => sum + index.affinity(food, other) + FOOD.stranger, 0) / (others.length || 1);
+  const isNeedless = isPlenty && affinity < 0 && !isCentrepiece && !isStarch;
   return (
-    (others.some((other) => clash(cookbook, food, other)) ? FOOD.clash : affinity / Math.max(1, others.length)) +
+    (others.some((other) => clash(cookbook, food, other))
+      ? FOOD.clash
+      : affinity * (isNeedless ? FOOD.strangerAmongPlenty : 1)) +
     when(cookbook.is(food, 'onions') && gramsEach > 40, FOOD.onionAsVegetable)
   );
+};
+
+/** Olive oil on the greens beside a teriyaki. */
+const misplacement: Term = ({ situation: { cookbook } }, { cuisines }, { food, source }) => {
+  const own = source === 'class' ? undefined : cookbook.handling(food).cuisines;
+  return when(!!own && cuisines.length > 0 && !own.some((cuisine) => cuisines.includes(cuisine)), FOOD.foreign);
 };
 
 const repetition: Term = (_, tally, { food, gramsEach, owned, isRepeat }) => {
@@ -112,7 +143,7 @@ const repetition: Term = (_, tally, { food, gramsEach, owned, isRepeat }) => {
   );
 };
 
-const TERMS = [wantedness, thrift, intrusion, harmony, repetition];
+const TERMS = [wantedness, thrift, intrusion, harmony, misplacement, repetition];
 
 /** What a food adds to the tally as it stands before the food goes in. */
 export const foodPoints: Term = (style, tally, arrival) =>

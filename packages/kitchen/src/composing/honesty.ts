@@ -2,8 +2,10 @@ import { keyOf, stemsOf } from '../foods/words.ts';
 import { listOf } from '../recipes/prose.ts';
 import type { NamedFood } from '../understanding/wish.ts';
 import { isOfKind } from './craving.ts';
+import { usualMinutes } from './pace.ts';
+import { rivalTo } from './rivals.ts';
 import type { Candidate } from './shortlist.ts';
-import type { Situation } from './situation.ts';
+import type { Bar, Situation } from './situation.ts';
 import type { Tally } from './tally.ts';
 
 /** `exact`: what was asked for. `near`: it lacks a food or is another dish, and says so. `far`: it shares nothing with the request. */
@@ -25,6 +27,30 @@ function strangeWords({ wish, index }: Situation): string[] {
       words.length <= SHORT_NAME && at === words.length - 1 && index.isFoodWord(keyOf(words[at - 1] ?? ''));
     return endsAName || !(index.isEnglish(word) || index.isEnglish(keyOf(word)));
   });
+}
+
+const WITHIN: Record<Bar['cause'], (name: string) => string> = {
+  allergy: (name) => `safe for the ${name.replace('-', ' ')} allergy`,
+  diet: (name) => name,
+  dislike: (name) => `without ${name}`,
+};
+
+/** What kept the named dish from the table, as the end of "could not be made". */
+function obstacleTo(situation: Situation, { dish, name }: Candidate): string {
+  const { wish, cookbook } = situation;
+  const bar = dish.roles
+    .map(({ options }) =>
+      options.map(({ portions }) =>
+        portions.map((portion) => situation.portionBar(portion, dish.serves)).find(Boolean),
+      ),
+    )
+    .find((bars) => bars.every(Boolean))?.[0];
+  if (bar) return WITHIN[bar.cause](bar.name);
+  const lacking = dish.equipment.find((own) => wish.lacksEquipment.includes(own));
+  if (lacking) return `with no ${lacking}`;
+  if (usualMinutes(cookbook, dish) > (wish.maxTimeMin ?? Infinity)) return `in ${wish.maxTimeMin} minutes`;
+  const rival = rivalTo(situation, dish, name);
+  return rival ? `with ${rival.text} in place of its meat` : 'within your limits and wishes';
 }
 
 /** Says plainly where the recipe is not what was asked for. */
@@ -63,7 +89,7 @@ export function judgeFit(
     named.name.score > name.score + 0.3
   ) {
     notes.push(
-      `${named.dish.name} could not be made within your limits and wishes, so this is the nearest dish that can.`,
+      `${named.dish.name} could not be made ${obstacleTo(situation, named)}, so this is the nearest dish that can.`,
     );
   } else if (strange.length > 0) {
     notes.push(`The kitchen does not know "${strange.join(' ')}", so this is its nearest dish.`);

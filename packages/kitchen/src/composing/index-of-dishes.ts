@@ -3,12 +3,15 @@ import { literalText } from '../dishes/template.ts';
 import type { Catalog, Food } from '../foods/index.ts';
 import { stemsOf, wordSet } from '../foods/words.ts';
 import { englishWords } from '../understanding/english.ts';
+import { CUISINES } from '../vocabulary.ts';
 
 const LITTLE_WORDS = wordSet(
   'a an the and with of in on over al alla au aux a la le de con e style easy classic homemade simple quick open for to i my me but that it is or so something thing want like make',
 );
 
 const APPLIANCE_WORDS = wordSet('instant pot slow pressure cooker crockpot air fryer microwave');
+
+const PLACE_WORDS = wordSet(`${CUISINES.join(' ')} tex mex southern`);
 
 export const keyWords = (text: string): string[] => stemsOf(text).filter((word) => !LITTLE_WORDS.has(word));
 
@@ -112,7 +115,7 @@ export function indexDishes(catalog: Catalog, cookbook: Cookbook): DishIndex {
 
     weight: (word) =>
       (Math.log(1 + dishes.length / (byWord.get(word)?.length ?? 1)) / Math.log(1 + dishes.length)) *
-      (APPLIANCE_WORDS.has(word) ? 0.1 : isFoodWord(word) ? 0.5 : 1),
+      (APPLIANCE_WORDS.has(word) ? 0.1 : isFoodWord(word) || PLACE_WORDS.has(word) ? 0.5 : 1),
     isFoodWord,
     knows: (word) => vocabulary.has(word),
     ...countPairs(dishes),

@@ -1,4 +1,4 @@
-import type { Dish } from '../dishes/model.ts';
+import type { Dish, Role } from '../dishes/model.ts';
 import type { NamedFood } from '../understanding/wish.ts';
 import { appealOf, type Occasion } from './appeal.ts';
 import { isOfKind, matchName, NO_MATCH, type NameMatch } from './craving.ts';
@@ -29,14 +29,12 @@ function promiseOf({ index, wanted, wish, cookbook, pantry }: Situation): (dish:
   // Of a large pantry a dish can use only a few foods, so what it lacks says more than what it takes.
   for (const entry of wish.pantry) add(entry, GUESS.owned * Math.min(1, 12 / wish.pantry.length));
   const isAtHand = (id: string): boolean => pantry.has(id) || wanted.some(({ food }) => food.id === id);
-  const lacks = (dish: Dish): number =>
-    wish.pantry.length === 0
-      ? 0
-      : (index.needs.get(dish) ?? []).filter(
-          ({ options }) =>
-            !options.some(({ component, portions: [first] }) => component ?? (first && isAtHand(first.food.id))),
-        ).length;
-  return (dish) => (promise.get(dish) ?? 0) + GUESS.lacking * lacks(dish);
+  const lack = ({ options }: Role): number => {
+    if (options.some(({ component, portions: [first] }) => component ?? (first && isAtHand(first.food.id)))) return 0;
+    return options[0]?.portions.every(({ food }) => cookbook.is(food, 'keeper')) ? GUESS.lackingKeeper : GUESS.lacking;
+  };
+  const needs = (dish: Dish): Role[] => (wish.pantry.length > 0 && index.needs.get(dish)) || [];
+  return (dish) => needs(dish).reduce((sum, role) => sum + lack(role), promise.get(dish) ?? 0);
 }
 
 /** The dishes that could be made, most promising first, and the one that the craving names, whether or not it can be made. */

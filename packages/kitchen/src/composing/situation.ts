@@ -25,6 +25,8 @@ export interface Situation extends Kitchen {
   pantry: ReadonlyMap<string, NamedFood>;
   /** The pantry has no protein, vegetable or starch, as with fruit and cream. */
   isSweetPantry: boolean;
+  /** The pantry is a whole fridge to choose from, not a few things to use up. */
+  isPlenty: boolean;
   barOf: (food: Food) => Bar | null;
   /** Also bars a portion that alone would take most of a low-carb allowance. */
   portionBar(portion: Portion, serves: number): Bar | null;
@@ -46,12 +48,19 @@ const LOOSELY_NAMED: Aisle[] = ['Meat', 'Seafood', 'Grains', 'Bakery', 'Canned']
 /** "Chicken" in a pantry may be any cut and "tomatoes" may be canned, but "onion" is no leek and "cream" is not sour. */
 const couldBe = (usual: Food, other: Food): boolean => LOOSELY_NAMED.includes(other.aisle) && !usual.raw === !other.raw;
 
+/** The ids of what a cook gets from a food with a knife or a grater. */
+function yieldOf({ id, groups }: Food): string[] {
+  const parts = groups.includes('citrus') ? ['juice', 'zest'] : id === 'egg' ? ['yolk', 'white'] : [];
+  return parts.map((part) => `${id}-${part}`);
+}
+
 export function pantryByFood(wish: Wish): Map<string, NamedFood> {
   // An entry's own food goes in last, so that it is never hidden by another entry's looser meaning.
   return new Map([
     ...wish.pantry.flatMap((entry) =>
       entry.accepts.filter((food) => couldBe(entry.food, food)).map(({ id }) => [id, entry] as const),
     ),
+    ...wish.pantry.flatMap((entry) => yieldOf(entry.food).map((id) => [id, entry] as const)),
     ...wish.pantry.map((entry) => [entry.food.id, entry] as const),
   ]);
 }
@@ -72,6 +81,7 @@ function narrowed(cookbook: Cookbook, named: NamedFood): NamedFood {
 }
 
 const CARB_SHARE = 0.7;
+const A_FEW_THINGS = 6;
 
 export function situationOf(kitchen: Kitchen, index: DishIndex, wish: Wish): Situation {
   const bars = new Map<Food, Bar | null>();
@@ -101,6 +111,7 @@ export function situationOf(kitchen: Kitchen, index: DishIndex, wish: Wish): Sit
     isSweetPantry:
       wish.pantry.some(({ food }) => food.groups.includes('fruit')) &&
       wish.pantry.every(({ food }) => substance(kitchen.cookbook, food) < 1),
+    isPlenty: wish.pantry.length > A_FEW_THINGS,
     barOf,
     portionBar,
   };

@@ -41,6 +41,7 @@ export interface Tally {
   cuisines: readonly Cuisine[];
   starch: boolean;
   hasMain: boolean;
+  needsShopping: boolean;
 }
 
 export const emptyTally = (dish: Dish): Tally => ({
@@ -52,6 +53,7 @@ export const emptyTally = (dish: Dish): Tally => ({
   cuisines: dish.cuisines,
   starch: false,
   hasMain: false,
+  needsShopping: false,
 });
 
 export const copyTally = (tally: Tally): Tally => ({ ...tally });
@@ -88,14 +90,17 @@ export function addFood(style: Style, tally: Tally, portion: Portion, serves: nu
   if (isRawMain && tally.hasMain && tally.components.at(-1)?.type === 'topping') return false;
   if (source === 'class') {
     const isForeign = !isRepeat && !joinCuisines(tally, style.situation.cookbook.handling(food).cuisines);
-    if (asked.length === 0 && (isForeign || (isStarch && tally.starch))) return false;
+    if (isForeign && asked.length === 0) return false;
   }
+  const isImprovised = source === 'class' || (style.dish.open && source !== 'default');
+  if (isImprovised && isStarch && tally.starch && asked.length === 0) return false;
   tally.score += foodPoints(style, tally, arrival);
   tally.foods = [...tally.foods, food];
   if (asked.length > 0) tally.placed = new Set([...tally.placed, ...asked]);
   if (owned && !food.staple && !tally.used.includes(owned)) tally.used = [...tally.used, owned];
   tally.starch ||= isStarch;
   tally.hasMain ||= isCentrepiece;
+  tally.needsShopping ||= arrival.mustBuy;
   return true;
 }
 
@@ -141,13 +146,15 @@ export function addComponent(style: Style, tally: Tally, component: Component, s
   const { cuisine } = style.situation.wish;
   const isSauce = component.phases.size > 0;
   const isForeign = !joinCuisines(tally, component.cuisines);
+  const isSuited = (food: Food): boolean => component.suits.some((sort) => style.situation.cookbook.is(food, sort));
   const made = madeBy(style, tally, component);
   tally.score +=
     (tally.components.some(({ type }) => type === component.type)
       ? COMPONENT.secondOfAType
       : style.asksFor(component)) +
+    when(component.suits.length > 0 && !tally.foods.some(isSuited), COMPONENT.unsuited) +
     made.length * COMPONENT.makesWhatIsWanted +
-    when(isForeign && ((style.dish.open && isSauce) || source === 'class'), COMPONENT.foreign) +
+    when(isForeign && (style.dish.open || source === 'class'), COMPONENT.foreign) +
     when(isSauce && cuisine !== null && component.cuisines.includes(cuisine), COMPONENT.ofTheCuisine) +
     (source === 'class' ? misfit(style, component) : 0);
   if (made.length > 0) tally.placed = new Set([...tally.placed, ...made]);

@@ -16,6 +16,8 @@ export const APPEAL = {
   applianceAskedFor: 8,
 
   rightKind: 4.2,
+  /** "Baked salmon" names no kind, but points at those that are made in the oven. */
+  hintedKind: 3.5,
   wrongKind: -7,
   wrongKindAndTaste: -4,
   wrongTaste: -9,
@@ -23,6 +25,8 @@ export const APPEAL = {
   unaskedDrink: -5,
 
   classic: 1,
+  /** A dish that has a name is a surer dinner than one improvised to use up a fridge. */
+  classicFromPantry: 1,
   classicForManyFoods: -1.5,
   /** Almost anything can be curried, so a fridge becomes a curry only where that uses more of it. */
   curriedFridge: -1.5,
@@ -31,6 +35,9 @@ export const APPEAL = {
   slowest: -2,
   slowestInAHurry: -8,
   batchTooLarge: -2,
+  /** Each panful beyond the second, as of omelettes for a family. */
+  panful: -1,
+  mostPanfuls: -3,
   applianceUnasked: -4,
 
   givenAgain: -2.5,
@@ -38,6 +45,7 @@ export const APPEAL = {
 
   noMeal: -1.5,
   noMealForAFridge: -4,
+  lunchForAFamily: -2.5,
   trimming: -2,
   breakfastForDessert: -3,
   /** "Pork with greens" asks for a plate, not for a soup or a wrap that holds them. */
@@ -45,11 +53,11 @@ export const APPEAL = {
 
   /** Should the named dish prove impossible, its nearest is one of the same sort. */
   otherTasteThanNamed: -14,
-  otherKindThanNamed: -1.5,
+  otherKindThanNamed: -3.5,
 };
 
 /** The shortlist's guess at a tally, which only decides which dishes are filled. */
-export const GUESS = { wanted: 5, owned: 2, lacking: -3 };
+export const GUESS = { wanted: 5, owned: 2, lacking: -3, lackingKeeper: -1.5 };
 
 /** For each food on the plate: see food-points.ts. */
 export const FOOD = {
@@ -59,10 +67,16 @@ export const FOOD = {
   /** Another food than the usual meaning of the words, less what it makes up by being common. */
   looseMatch: -1.2,
 
+  /** The first food to buy, if it is one such as rice, which a cupboard may well hold though the fridge does not. */
+  keeperToBuy: -2.6,
+
   /** Two raw proteins, or fish with melting cheese. */
   clash: -2,
   /** What a food from a wide class must make up by its affinity with the rest. */
   stranger: -0.25,
+  /** Times the same shortfall, where a full fridge leaves no need for an odd pairing. */
+  strangerAmongPlenty: 4,
+  foreign: -0.6,
   onionAsVegetable: -1.5,
 
   repeated: -1.2,
@@ -76,6 +90,8 @@ export const FOOD = {
 /** For each sauce, side or topping: see tally.ts. */
 export const COMPONENT = {
   foreign: -3,
+  /** Gravy on tofu, or jam on sardines. */
+  unsuited: -4,
   ofTheCuisine: 2,
   secondOfAType: -1,
   /** A honey and mustard glaze is as good as the honey mustard that was asked for. */
@@ -83,4 +99,9 @@ export const COMPONENT = {
   /** Pasta, noodles and tortillas are better made into a dish than put beside one. */
   dishAsSide: -3.8,
   minuteSlowerThanDish: -1 / 15,
+  /** Asking again should change the flavours, not only the shape. */
+  givenLately: -2,
 };
+
+/** For the plate as a whole: see balance.ts. */
+export const PLATE = { kcalShort: -1 / 50, thinnest: -5, unhealthy: -4 };

@@ -91,6 +91,7 @@ export function buildCookbook(catalog: Catalog, documents: CookbookDocuments): C
       file,
       type: entry.type,
       cuisines: entry.cuisines,
+      suits: entry.suits,
       call: parseTemplate(entry.call ?? title),
       phases,
     };

@@ -104,6 +104,8 @@ export interface Part {
 export interface Component extends Part {
   type: string;
   call: Template;
+  /** Sorts of food, one of which the plate should hold. Empty where it goes with anything. */
+  suits: string[];
   phases: ReadonlyMap<string, Template>;
 }
 
@@ -113,6 +115,8 @@ export interface Kind {
   whole: boolean;
   unplanned: boolean;
   words: string[];
+  /** Ways of cooking that point at it without naming it. */
+  hints: string[];
 }
 
 export interface Dish extends Part {

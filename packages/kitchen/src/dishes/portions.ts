@@ -93,7 +93,9 @@ export function inPlaceOf(shelf: Shelf, model: Portion[], food: Food, note: stri
   const serving = shelf.handling(food).serving;
   const grams = model.reduce((sum, portion) => {
     const other = shelf.handling(portion.food).serving;
-    return sum + portion.grams * (serving && other ? serving / other : 1);
+    const ratio = serving && other ? serving / other : 1;
+    // Potatoes that stand in for a dish's vegetable do not come in the heap that they would make alone.
+    return sum + portion.grams * (ratio > 1 && food.aisle === 'Produce' ? ratio ** 0.55 : ratio);
   }, 0);
   return measured(
     shelf,

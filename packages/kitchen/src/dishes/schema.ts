@@ -34,6 +34,7 @@ export const componentSchema = z.strictObject({
   type: z.string(),
   call: z.string().optional(),
   cuisines: cuisines.default([]),
+  suits: words,
   steps: z.string().default(''),
   phases: z.record(z.string(), z.string()).default({}),
 });
@@ -65,7 +66,7 @@ export const swapsSchema = z.strictObject({
 
 export const kindsSchema = z.record(
   z.string(),
-  z.strictObject({ taste: z.enum(TASTES), whole: flag, unplanned: flag, words }),
+  z.strictObject({ taste: z.enum(TASTES), whole: flag, unplanned: flag, words, hints: words }),
 );
 
 /** A data file's name and parsed text. */

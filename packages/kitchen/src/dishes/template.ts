@@ -5,7 +5,6 @@ export type Piece =
   | { type: 'field'; role: string; field: string }
   | { type: 'cook'; roles: string[] }
   | { type: 'batches'; holds: number }
-  | { type: 'count'; count: number }
   | { type: 'size' }
   | { type: 'maybe'; test: { role: string; sort: string; holds: boolean } | null; pieces: Piece[] };
 
@@ -13,10 +12,10 @@ export type Piece =
 export type Template = Piece[][];
 
 function parsePlaceholder(body: string): Piece {
-  const [, keyword, rest = ''] = /^(cook |batches:|#)(.+)$/.exec(body) ?? [];
+  const [, keyword, rest = ''] = /^(cook |batches:)(.+)$/.exec(body) ?? [];
   if (keyword === 'cook ') return { type: 'cook', roles: rest.split(',').map((name) => name.trim()) };
   if (keyword === 'batches:') return { type: 'batches', holds: Number(rest) };
-  if (keyword === '#') return { type: 'count', count: Number(rest) };
+
   if (body === 'size') return { type: 'size' };
   const [, role, field] = /^([\w-]+)\.(\w+)$/.exec(body) ?? [];
   if (role && field) return { type: 'field', role, field };

@@ -16,6 +16,7 @@ export const USUAL_SIZING: Sizing = { all: 1, protein: 1, starch: 1 };
 export type Amounts = Map<Fill, Portion[]>;
 
 const MOST_POT_SALT_G = 4;
+const PINCH_G = 0.36;
 
 const sum = (values: number[]): number => values.reduce((total, value) => total + value, 0);
 
@@ -45,6 +46,17 @@ export const isPotSalt = ({ food, note }: Portion): boolean =>
   food.id === 'salt' && Boolean(note?.includes('for boiling'));
 const isSeasoningSalt = (portion: Portion): boolean => portion.food.id === 'salt' && !isPotSalt(portion);
 
+const roundTo = (value: number, step: number): number => Math.max(step, Math.round(value / step) * step);
+
+/** Scaling gives 385 g of shrimp and 115 ml of cream, where a cook would write 400 and 120. A grain keeps its ratio. */
+function roundedOff(cookbook: Cookbook, portion: Portion): Portion {
+  const { food, unit, quantity } = portion;
+  if ((unit !== 'g' && unit !== 'ml') || quantity < 50) return portion;
+  const isExact = cookbook.handling(food).liquid !== undefined || food.aisle === 'Baking';
+  const step = isExact || quantity < 150 ? 10 : quantity < 300 ? 25 : quantity < 1000 ? 50 : 100;
+  return scaled(portion, roundTo(quantity, step) / quantity);
+}
+
 export function amountsFor(
   larder: Larder,
   cookbook: Cookbook,
@@ -59,7 +71,7 @@ export function amountsFor(
     const base = (servings / owner.part.serves) * sizing.all * (isStarchSide ? sizing.starch : 1);
     for (const fill of owner.fills) {
       const factorOf = (portion: Portion): number => {
-        if (isSeasoningSalt(portion)) return salt;
+        if (isSeasoningSalt(portion)) return Math.max(salt, PINCH_G / (portion.grams * base));
         if (isPotSalt(portion)) return Math.min(1, (MOST_POT_SALT_G * servings) / (portion.grams * base));
         // A pan for six needs less than three times the oil of a pan for two.
         if (base > 1 && !plate.part.bake && portion.food.groups.includes('oil') && portion.grams <= 45)
@@ -69,14 +81,17 @@ export function amountsFor(
       };
       amounts.set(
         fill,
-        fill.portions.map((portion) => scaled(portion, base * factorOf(portion))),
+        fill.portions.map((portion) => {
+          const exact = scaled(portion, base * factorOf(portion));
+          const isAsWritten = exact.grams === portion.grams && fill.option.source === 'default';
+          return plate.part.bake || isAsWritten ? exact : roundedOff(cookbook, exact);
+        }),
       );
     }
   }
   return amounts;
 }
 
-const roundTo = (value: number, step: number): number => Math.max(step, Math.round(value / step) * step);
 const roundMetric = (value: number): number => roundTo(value, value < 8 ? 1 : value < 400 ? 5 : value < 1000 ? 10 : 50);
 
 function spoonfuls(food: Food, ml: number, unit: string): { quantity: number; unit: string } {
@@ -86,7 +101,7 @@ function spoonfuls(food: Food, ml: number, unit: string): { quantity: number; un
     return isLiquid
       ? { quantity: roundMetric(ml), unit: 'ml' }
       : { quantity: roundMetric(ml * food.density), unit: 'g' };
-  if (ml < 0.9) return { quantity: ml > 0.5 && unit === 'pinch' ? 2 : 1, unit: 'pinch' };
+  if (ml < 0.9) return { quantity: ml > 0.5 ? 2 : 1, unit: 'pinch' };
   const tablespoons = roundTo(ml / 15, 0.5);
   if (ml >= 24 || (ml >= 14 && Math.abs(tablespoons * 15 - ml) < 1.5)) return { quantity: tablespoons, unit: 'tbsp' };
   return { quantity: roundTo(ml / 5, ml < 7 ? 0.25 : 0.5), unit: 'tsp' };
@@ -96,15 +111,16 @@ function spoonfuls(food: Food, ml: number, unit: string): { quantity: number; un
 export function measurable({ food, unit, grams }: Portion): { quantity: number; unit: string } {
   const each = gramsOf(food, 1, unit) ?? 1;
   const dimension = unitDimension(unit);
-  if (dimension === 'mass') return { quantity: roundMetric(grams), unit };
+  // "4 fillets cod" and "1 can canned tomatoes" are not English.
+  const isWeighed = unit === 'fillet' || (unit === 'can' && food.name.startsWith('canned'));
+  if (dimension === 'mass' || isWeighed) return { quantity: roundMetric(grams), unit: isWeighed ? 'g' : unit };
   if (dimension === 'volume') return spoonfuls(food, convertAmount(grams / each, unit, 'ml'), unit);
   if (dimension === 'pinch') return spoonfuls(food, grams / food.density, unit);
   const count = grams / each;
   const halves =
-    count < 3 &&
+    count < 2 &&
     each >= 40 &&
     !food.groups.includes('egg') &&
-    unit !== 'fillet' &&
     (food.aisle !== 'Bakery' || each > 150) &&
     !food.raw?.safeC;
   // "15 curry leaves", not "15 leaves curry leaves".

@@ -4,6 +4,7 @@ import { isWeighedAsOne } from '../foods/local.ts';
 import { isPotSalt, measurable } from './amounts.ts';
 
 const STAND_IN = /^(?:vegan|vegetarian) |^(?:turkey|chicken|beef) (?:bacon|sausage)/;
+const SMALLEST_FILLET_G = 40;
 const ANIMALS = ['beef', 'veal', 'pork', 'lamb', 'chicken', 'turkey', 'duck'];
 
 const animalOf = ({ families }: Food): string | undefined => ANIMALS.find((animal) => families.includes(animal));
@@ -38,6 +39,7 @@ export function stepNames(portions: readonly Portion[]): (portion: Portion) => s
   return (portion) => {
     if (isPotSalt(portion) && portions.some((other) => other.food === portion.food && !isPotSalt(other)))
       return 'salt for the pot';
+    if (portion.note === 'zested and juiced') return `${portion.food.name} zest and juice`;
     const { short } = portion.food;
     const shared = foods.some(
       (other) =>
@@ -50,7 +52,13 @@ export function stepNames(portions: readonly Portion[]): (portion: Portion) => s
   };
 }
 
-export const isPlural = (name: string): boolean => /[^su]s$|\band\b/.test(name);
+export const isPlural = (name: string): boolean => /[^su]s$|\band\b|shrimp$/.test(name);
+
+/** Fish is listed by weight, which holds at any number of servings, so its line says that it stays in fillets. */
+export const formOf = ({ unit, note, quantity, grams }: Portion): string | null =>
+  unit === 'fillet' && grams / quantity > SMALLEST_FILLET_G && !/\b(?:in|fillets?)\b/.test(note ?? '')
+    ? 'in fillets'
+    : null;
 
 /** A title says "beef" for any cut of it that is not served whole. */
 export function titleName(portion: Portion): string {

@@ -6,6 +6,7 @@ import { capitalise, listOf, unique } from '../recipes/prose.ts';
 import type { Draft } from '../recipes/recipe.ts';
 import { amountsFor, USUAL_SIZING, type Sizing } from './amounts.ts';
 import { listIngredients, type Mention } from './lines.ts';
+import { listingOf } from './listing.ts';
 import { stepNames } from './names.ts';
 import { componentsOf, IncompletePlate, partsOf, type Fill, type Filled, type Plate } from './plate.ts';
 import { schedule, taskOf, type Task, type Track } from './schedule.ts';
@@ -56,18 +57,25 @@ function trackOf(scope: Scope, owner: Filled): Track {
 const isInSteps = ({ part }: Plate, { role }: Fill): boolean =>
   part.steps.some(({ template }) => rolesIn(template).includes(role.name));
 
+/** A `serve:` step that only names a food, such as bread, which needs nothing done to it. */
+const isJustServed = ({ kind, text }: Task): boolean => kind === 'serve' && /^«\d+»$/.test(text);
+
 /** "Serve with the rice", for the sides that neither the dish nor their own steps bring to the table. */
-function servingStep(scope: Scope, plate: Plate, lastStep = ''): Task[] {
+function servingStep(scope: Scope, plate: Plate, ready: Task[], lastStep = ''): Task[] {
   const sides = [
     ...plate.fills.flatMap((fill) => (fill.child && !isInSteps(plate, fill) ? fill.child : [])),
     ...plate.extras,
   ].filter(({ part }) => part.steps.length > 0 && part.steps.every(({ kind }) => kind !== 'serve'));
-  const names = listOf(sides.map((child) => componentName(scope, { child })));
-  const isBed = plate.part.kind.name === 'bowl' && sides.every(({ part }) => part.type === 'starch-side');
-  const text = /\bserve\b/i.test(lastStep)
-    ? `Put the ${names} alongside.`
-    : `Serve ${isBed ? 'over' : 'with'} the ${names}.`;
-  return sides.length > 0 ? [taskOf('serve', text)] : [];
+  const names = sides.flatMap((child) => {
+    const name = componentName(scope, { child });
+    // Foods that share a pan are listed one by one: "the mash, peas and carrots".
+    return child.part.call.flat().every(({ type }) => type === 'roles') ? name.split(/, | and /) : name;
+  });
+  const all = listOf([...names.map((name, at) => (at === 0 ? `the ${name}` : name)), ...ready.map(({ text }) => text)]);
+  const isBed =
+    plate.part.kind.name === 'bowl' && ready.length === 0 && sides.every(({ part }) => part.type === 'starch-side');
+  const text = /\bserve\b/i.test(lastStep) ? `Put ${all} alongside.` : `Serve ${isBed ? 'over' : 'with'} ${all}.`;
+  return all ? [taskOf('serve', text)] : [];
 }
 
 function wordRun(run: (Mention | string)[], articles: Map<Mention, string>, scope: Scope): string {
@@ -119,20 +127,21 @@ export function renderPlate({ larder, cookbook }: Kitchen, plate: Plate, options
     ...trackOf(scope, component),
     needed: isNeeded(component),
   }));
-  sides.push({ tasks: servingStep(scope, plate, main.tasks.at(-1)?.text), prep: 0, cold: true });
+  const ready = sides.flatMap(({ tasks }) => tasks.filter(isJustServed));
+  for (const side of sides) side.tasks = side.tasks.filter((task) => !ready.includes(task));
+  sides.push({ tasks: servingStep(scope, plate, ready, main.tasks.at(-1)?.text), prep: 0, cold: true });
   const ovenC = partsOf(plate).find(({ part }) => part.ovenC !== null)?.part.ovenC ?? null;
   const { steps: planned, ...times } = schedule(main, sides, ovenC);
   const marked = joinEnding(planned, sides.flatMap(({ tasks }) => tasks).filter(({ kind }) => kind === 'serve').length);
 
   const runAt = (index: string | undefined): (Mention | string)[] => runs[Number(index)] ?? [];
   const mentions = marked.map((step) =>
-    [...step.matchAll(MENTION_MARK)].flatMap(([, index]) => runAt(index).filter((item) => typeof item !== 'string')),
+    [...step.matchAll(MENTION_MARK)].map(([, index]) => runAt(index).filter((item) => typeof item !== 'string')),
   );
-  const named = new Set<Portion>(mentions.flat().map(({ portion }) => portion));
+  const named = new Set<Portion>(mentions.flat(2).map(({ portion }) => portion));
   const lost = portions.find((portion) => !named.has(portion));
   if (lost) throw new IncompletePlate(`no step names the ${lost.food.name}`);
-  const optional = new Set([...amounts].flatMap(([fill, own]) => (fill.optional ? own : [])));
-  const { ingredients, articles } = listIngredients(mentions, optional);
+  const { ingredients, articles } = listIngredients(mentions, listingOf(larder.catalog, scope, plate));
 
   const notes = [];
   if (servings !== options.servings) notes.push(`This is made in whole batches, so it gives ${servings} servings.`);

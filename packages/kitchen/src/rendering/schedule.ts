@@ -79,7 +79,12 @@ function placeSide(slots: Slot[], { tasks, prep, cold, needed }: Track): number 
   );
   const isQuick = !cold && !needed && minutes <= 8;
   const isBrief = !needed && minutes + prep <= 3;
-  const host = (isQuick || isBrief) && fromOn(index + 1) > 6 ? undefined : slots[index];
+  const last = slots.slice(-1).some(({ task }) => task.minutes === 0 && !REFERS_BACK.test(task.text))
+    ? slots.length - 1
+    : slots.length;
+  // A fry waits for nothing, so even a quick side is cooked before it.
+  const canWait = last < slots.length || slots.slice(-1).some(({ task }) => task.minutes >= 8);
+  const host = (isBrief || (isQuick && canWait)) && fromOn(index + 1) > 6 ? undefined : slots[index];
   if (host) {
     const idle = spare(host);
     const words = cueFor(cold && idle < 45 ? 0 : idle, minutes + prep - fromOn(index + 1));
@@ -95,17 +100,12 @@ function placeSide(slots: Slot[], { tasks, prep, cold, needed }: Track): number 
     return prep - overlap;
   }
   const firstHeat = slots.findLastIndex((slot, at) => slot.task.kind === 'rest' && fromOn(at + 1) >= 5) + 1;
-  const last = slots.slice(-1).some(({ task }) => task.minutes === 0 && !REFERS_BACK.test(task.text))
-    ? slots.length - 1
-    : slots.length;
   // A side goes on as late as will do, but never between a step and the "it" that refers back to that step.
   const latest = slots.findLastIndex(
     ({ task }, at) => at > firstHeat && fromOn(at) >= minutes + 10 && !REFERS_BACK.test(task.text),
   );
   const start =
     slots[minutes >= fromOn(0) ? 0 : Math.min(cold ? firstHeat : Math.max(firstHeat, latest), slots.length - 1)];
-  // A fry waits for nothing, so even a quick side is cooked before it.
-  const canWait = last < slots.length || slots.slice(-1).some(({ task }) => task.minutes >= 8);
   if (isBrief) slots.push(...slotsOf(tasks));
   else if (isQuick && canWait && fromOn(firstHeat) > 14) slots.splice(last, 0, ...slotsOf(tasks));
   else if (start) {

@@ -82,15 +82,17 @@ function renderCook(scope: Scope, fills: Fill[]): string | null {
   });
 }
 
+const inLargerPans = (text: string): string =>
+  text.replace(/\ba saucepan\b/g, 'a large saucepan').replace(/\ba (?:wide, )?deep pan\b/g, 'a large, wide pot');
+
 /** Null where the piece needs a role that is empty. */
 function renderPiece(scope: Scope, owner: Filled, piece: Piece, following: Piece[]): string | null {
   switch (piece.type) {
     case 'text':
-      return piece.text;
+      return scope.servings >= Math.max(5, 2 * owner.part.serves) ? inLargerPans(piece.text) : piece.text;
     case 'size':
       return scope.servings <= 2 ? 'small' : scope.servings <= 4 ? 'medium' : 'large';
-    case 'count':
-      return String(Math.max(1, Math.round((piece.count * scope.servings) / owner.part.serves)));
+
     case 'batches': {
       const batches = Math.ceil(scope.servings / piece.holds - 0.25);
       return batches > 1 ? `‹${batches}›` : '';

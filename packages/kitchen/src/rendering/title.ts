@@ -21,7 +21,9 @@ export function titleOf(stepScope: Scope, plate: Plate, featured: ReadonlySet<Fo
   const placed = rolesIn(plate.part.title);
   const unplaced = plate.fills.filter(({ role }) => !placed.includes(role.name));
   const foods = unplaced
-    .flatMap(({ role, option, portions }) => (role.inTitle || option.source === 'default' ? [] : portions))
+    .flatMap(({ role, option, portions }) =>
+      role.inTitle || ['default', 'alike'].includes(option.source) ? [] : portions,
+    )
     .filter(({ food }) => featured.has(food))
     .map(titleName);
   const sides = [...unplaced.flatMap(({ child }) => (child?.part.steps.length ? child : [])), ...plate.extras];
