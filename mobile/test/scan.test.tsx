@@ -77,6 +77,38 @@ test('the closer look never brings back a chip that the cook removed', async () 
   expect(screen.getByText('1 item')).toBeOnTheScreen();
 });
 
+test('the closer look never moves a chip', async () => {
+  let closer = false;
+  await scan({
+    prepare: (api) =>
+      (api.routes['GET /scans/:id'] = ({ id }) => ({
+        id,
+        status: closer ? 'done' : 'analyzing',
+        items: closer ? [{ ...api.scanItems[0], name: 'milk' }, ...api.scanItems.toReversed()] : api.scanItems,
+        error: null,
+      })),
+  });
+  await screen.findByText('2 items');
+  closer = true;
+  await screen.findByText('3 items');
+  const order = screen.getAllByRole('button', { name: /^Remove / }).map(({ props }) => props.accessibilityLabel);
+  expect(order).toEqual(['Remove Eggs', 'Remove Limes', 'Remove Milk']);
+});
+
+test('an unconfirmed Check item is offered on Generate but not chosen, and can stay out of the pantry', async () => {
+  const { api } = await scan();
+  await screen.findByText('2 items');
+  await press('Use these items');
+  expect(await screen.findByRole('checkbox', { name: 'Eggs' })).toBeChecked();
+  expect(screen.getByRole('checkbox', { name: 'Limes' })).not.toBeChecked();
+  await press('Back');
+  await press('Save to Pantry');
+  await press('Leave out');
+  await screen.findByText('1 item added to your pantry');
+  await sync();
+  expect(api.sync.dataOf('pantry')).toMatchObject([{ name: 'Eggs' }]);
+});
+
 test('a second photo and a stocked pantry make no duplicates', async () => {
   const egg = { name: 'egg', category: 'Dairy', source: 'manual', addedAt: new Date().toISOString() };
   const { api } = await scan({ records: { pantry: { egg } } });
@@ -86,9 +118,24 @@ test('a second photo and a stocked pantry make no duplicates', async () => {
   await press('Add another photo');
   await press('Choose from gallery');
   await press('Save to Pantry');
+  await press('Save all');
   await screen.findByText('1 item added to your pantry');
   await sync();
   expect(api.sync.dataOf('pantry')).toMatchObject([egg, { name: 'Limes', source: 'scan', category: 'Produce' }]);
+});
+
+test('typed items survive another photo, and leaving asks before it loses them', async () => {
+  await scan();
+  await screen.findByText('2 items');
+  await type('Add an item', 'rice');
+  await press('Add another photo');
+  await press('Back to items');
+  await press('Back');
+  await press('Keep editing');
+  expect(screen.getByRole('button', { name: 'Remove Rice' })).toBeOnTheScreen();
+  await press('Back');
+  await press('Discard');
+  expect(await screen.findByRole('tab', { name: 'Home' })).toBeOnTheScreen();
 });
 
 test('a full pantry takes nothing more, and says so', async () => {
@@ -99,6 +146,7 @@ test('a full pantry takes nothing more, and says so', async () => {
   await scan({ records: { pantry } });
   await screen.findByText('2 items');
   await press('Save to Pantry');
+  await press('Save all');
   expect(await screen.findByText(/The pantry holds 300 items/)).toBeOnTheScreen();
 });
 

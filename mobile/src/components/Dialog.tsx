@@ -17,6 +17,8 @@ interface Props {
   busy?: boolean;
   disabled?: boolean;
   onConfirm: () => unknown;
+  /** Where declining is more than closing. */
+  onCancel?: () => unknown;
   onClose: () => void;
   children?: ReactNode;
 }
@@ -31,6 +33,7 @@ export function Dialog({
   disabled,
   onConfirm,
   onClose,
+  onCancel = onClose,
   children,
 }: Props) {
   return (
@@ -42,7 +45,7 @@ export function Dialog({
           {children}
         </ScrollView>
         <Inline wrap>
-          <Button kind="secondary" label={cancelLabel ?? t('common.cancel')} onPress={onClose} style={styles.button} />
+          <Button kind="secondary" label={cancelLabel ?? t('common.cancel')} onPress={onCancel} style={styles.button} />
           <Button
             kind={danger ? 'danger' : 'primary'}
             label={confirmLabel}
@@ -54,6 +57,19 @@ export function Dialog({
         </Inline>
       </Card>
     </Overlay>
+  );
+}
+
+export function DiscardDialog({ onDiscard, onClose }: { onDiscard: () => void; onClose: () => void }) {
+  return (
+    <Dialog
+      danger
+      title={t('common.discardTitle')}
+      confirmLabel={t('common.discard')}
+      cancelLabel={t('common.keepEditing')}
+      onConfirm={onDiscard}
+      onClose={onClose}
+    />
   );
 }
 

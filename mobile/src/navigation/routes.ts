@@ -11,8 +11,8 @@ export type RootRoutes = {
   Scan: undefined;
   Pantry: undefined;
   Favorites: undefined;
-  /** `items` start out chosen, whether or not they are in the pantry. */
-  Generate: { items?: string[] } | undefined;
+  /** `items` start out chosen, and `maybes` are offered beside them, whether or not they are in the pantry. */
+  Generate: { items?: string[]; maybes?: string[] } | undefined;
   Recipe: { id: string; servings?: number };
   Cook: { id: string; servings: number };
   Shopping: { weekStart: string };

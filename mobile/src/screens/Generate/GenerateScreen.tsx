@@ -40,9 +40,12 @@ const distinct = (names: string[]) => {
 };
 
 export function GenerateScreen({ navigation, route }: ScreenProps<'Generate'>) {
-  const given = route.params?.items;
+  const { items: given, maybes } = route.params ?? {};
   const pantry = usePantry();
-  const names = useMemo(() => distinct([...(given ?? []), ...pantry.map(({ data }) => data.name)]), [given, pantry]);
+  const names = useMemo(
+    () => distinct([...(given ?? []), ...(maybes ?? []), ...pantry.map(({ data }) => data.name)]),
+    [given, maybes, pantry],
+  );
   const online = useOnline();
   const allowance = useAllowance('generations');
   const open = ({ id }: { id: string }) => navigation.navigate('Recipe', { id });

@@ -1,8 +1,8 @@
 import { recordSchemas } from '@meal-planner/contract';
+import { capitalise } from '@meal-planner/kitchen';
 import { Field } from '../../components/Field.tsx';
 import { FoodSuggestions } from '../../components/FoodSuggestions.tsx';
 import { IconButton } from '../../components/IconButton.tsx';
-import { capitalize } from '../../i18n/format.ts';
 import { t } from '../../i18n/index.ts';
 import { useProfile } from '../../store/profile.ts';
 
@@ -10,7 +10,7 @@ const readNames = (typed: string) =>
   recordSchemas.pantry.shape.name.array().safeParse(typed.split(/[,;\n]/).filter((part) => part.trim()));
 
 /** "eggs, milk" is two foods. */
-export const typedFoods = (typed: string) => readNames(typed).data?.map(capitalize) ?? [];
+export const typedFoods = (typed: string) => readNames(typed).data?.map(capitalise) ?? [];
 
 interface Props {
   label: string;

@@ -36,10 +36,16 @@ export function ItemChip({ name, unsure, onOpen, onRemove }: Props) {
         <Text variant="label" style={styles.name}>
           {name}
         </Text>
-        <View>
-          {unsure && <Badge tone="warning" label={t('scan.check')} />}
-          {allergy && <Badge tone="danger" icon="warning" label={t('scan.allergen')} />}
-        </View>
+        {unsure && (
+          <View>
+            <Badge tone="warning" label={t('scan.check')} />
+          </View>
+        )}
+        {allergy && (
+          <View>
+            <Badge tone="danger" icon="warning" label={t('scan.allergen')} />
+          </View>
+        )}
       </Touchable>
       <Touchable label={t('common.remove', { name })} onPress={onRemove} style={styles.remove}>
         <Icon name="close" size={18} color="muted" />
@@ -51,14 +57,24 @@ export function ItemChip({ name, unsure, onOpen, onRemove }: Props) {
 const useStyles = makeStyles((colors) => ({
   chip: {
     maxWidth: '100%',
-    borderRadius: radius.full,
+    borderRadius: radius.xl,
     borderWidth: 1.5,
     borderColor: colors.border,
     backgroundColor: colors.card,
   },
   unsure: { borderStyle: 'dashed', borderColor: colors.warning },
   allergen: { borderColor: colors.danger },
-  body: { flexShrink: 1, flexDirection: 'row', alignItems: 'center', gap: 6, paddingLeft: 12, marginRight: -8 },
+  body: {
+    flexShrink: 1,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    alignContent: 'center',
+    columnGap: 6,
+    paddingVertical: 6,
+    paddingLeft: 12,
+    marginRight: -8,
+  },
   name: { flexShrink: 1 },
   remove: { alignItems: 'center', justifyContent: 'center' },
 }));

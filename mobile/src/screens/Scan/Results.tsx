@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { Button } from '../../components/Button.tsx';
 
+import { Dialog } from '../../components/Dialog.tsx';
 import { Inline } from '../../components/Inline.tsx';
 import { Screen } from '../../components/Screen.tsx';
 import { Section } from '../../components/Section.tsx';
@@ -16,6 +17,7 @@ import { FoodEntry, typedFoods } from './FoodEntry.tsx';
 import { ItemChip } from './ItemChip.tsx';
 import { ItemSheet } from './ItemSheet.tsx';
 import { ShotCard, ShotOutcome } from './ShotCard.tsx';
+import { useLeaveGuard } from './useLeaveGuard.tsx';
 import type { Scan } from './useScan.ts';
 
 export function Results({ scan: { shots, chips, setChip, retry }, onAnother }: { scan: Scan; onAnother: () => void }) {
@@ -23,12 +25,14 @@ export function Results({ scan: { shots, chips, setChip, retry }, onAnother }: {
   const { country } = useProfile();
   const [typed, setTyped] = useState('');
   const [open, setOpen] = useState<FoodChip | null>(null);
+  const [asking, setAsking] = useState(false);
   const nameOf = ({ name, seen }: FoodChip) => (seen ? shelfName(name, country) : name);
   // What is typed but not yet added counts too.
-  const items = [
-    ...chips.map((chip) => ({ name: nameOf(chip), source: chip.seen ? ('scan' as const) : ('manual' as const) })),
-    ...typedFoods(typed).map((name) => ({ name, source: 'manual' as const })),
-  ];
+  const all: FoodChip[] = [...chips, ...typedFoods(typed).map((name) => ({ name, unsure: false }))];
+  // An item marked Check is more often wrong than right, so nothing is built on it unless the cook says so.
+  const sure = all.filter(({ unsure }) => !unsure);
+  const doubtful = all.filter(({ unsure }) => unsure).map(nameOf);
+  const guard = useLeaveGuard(all.some(({ seen }) => !seen));
 
   function add(names: string[]) {
     names.forEach((name) => setChip(name, { name, unsure: false }));
@@ -40,29 +44,42 @@ export function Results({ scan: { shots, chips, setChip, retry }, onAnother }: {
     setOpen(null);
   }
 
-  async function save() {
-    const count = await addToPantry(items);
+  async function save(items: FoodChip[]) {
+    setAsking(false);
+    const count = await addToPantry(
+      items.map((item) => ({ name: nameOf(item), source: item.seen ? 'scan' : 'manual' })),
+    );
     if (count === null) return;
     showToast(count > 0 ? t('pantry.added', { count }) : t('pantry.nothingNew'));
+    guard.handOn();
     navigation.navigate('Pantry', undefined, { pop: true });
   }
 
-  const none = items.length === 0;
+  function generate() {
+    guard.handOn();
+    navigation.navigate('Generate', { items: sure.map(nameOf), maybes: doubtful });
+  }
+
+  function another() {
+    add(typedFoods(typed));
+    onAnother();
+  }
+
+  const none = all.length === 0;
   return (
     <Screen
       back
       title={t('scan.title')}
-
       footer={
         <Inline wrap>
-          <Button kind="secondary" label={t('scan.save')} disabled={none} onPress={save} style={{ flexGrow: 1 }} />
           <Button
-            icon="sparkles"
-            label={t('scan.use')}
+            kind="secondary"
+            label={t('scan.save')}
             disabled={none}
-            onPress={() => navigation.navigate('Generate', { items: items.map(({ name }) => name) })}
+            onPress={() => (sure.length > 0 && doubtful.length > 0 ? setAsking(true) : save(all))}
             style={{ flexGrow: 1 }}
           />
+          <Button icon="sparkles" label={t('scan.use')} disabled={none} onPress={generate} style={{ flexGrow: 1 }} />
         </Inline>
       }
     >
@@ -79,7 +96,7 @@ export function Results({ scan: { shots, chips, setChip, retry }, onAnother }: {
       {chips.length > 0 && (
         <Section title={t('scan.found', { count: chips.length })}>
           <Text variant="small" tone="muted">
-            {t('scan.hint')}
+            {t(doubtful.length > 0 ? 'scan.checkHint' : 'scan.hint')}
           </Text>
           <Inline wrap>
             {chips.map((chip) => (
@@ -99,8 +116,20 @@ export function Results({ scan: { shots, chips, setChip, retry }, onAnother }: {
         kind="secondary"
         icon="camera-outline"
         label={t(shots.length > 0 ? 'scan.another' : 'scan.capture')}
-        onPress={onAnother}
+        onPress={another}
       />
+      {guard.dialog}
+      {asking && (
+        <Dialog
+          title={t('scan.doubtTitle', { count: doubtful.length })}
+          message={doubtful.join(', ')}
+          confirmLabel={t('scan.saveAll')}
+          cancelLabel={t('scan.leaveOut')}
+          onConfirm={() => save(all)}
+          onCancel={() => save(sure)}
+          onClose={() => setAsking(false)}
+        />
+      )}
       {open && <ItemSheet chip={open} onSettle={(name) => settle(open, name)} onClose={() => setOpen(null)} />}
     </Screen>
   );

@@ -20,6 +20,13 @@ export interface Edits {
   replaced: ReadonlyMap<string, FoodChip | null>;
 }
 
+/** Items keep their places through the closer look, so that a tap lands on the chip that it was aimed at. */
+export function advance({ photo, items: shown }: Shot, progress: Progress): Shot {
+  const order = [...shown, ...progress.items].map(({ name }) => name);
+  const items = [...progress.items].sort((a, b) => order.indexOf(a.name) - order.indexOf(b.name));
+  return { ...progress, photo, items };
+}
+
 export function chipsOf(shots: readonly Shot[], { replaced }: Edits): FoodChip[] {
   const slots = new Map<string, FoodChip | null>();
   for (const { items, photo } of shots) {

@@ -3,7 +3,7 @@ import { showToast } from '../../feedback/toast.ts';
 import { t } from '../../i18n/index.ts';
 import { type Photo, preparePhoto } from '../../platform/photo.ts';
 import { refreshUsage } from '../../store/usage.ts';
-import { chipsOf, type Edits, type FoodChip, type Shot, withChip } from './chips.ts';
+import { advance, chipsOf, type Edits, type FoodChip, type Shot, withChip } from './chips.ts';
 import { runScan } from './runScan.ts';
 
 export type Scan = ReturnType<typeof useScan>;
@@ -22,7 +22,7 @@ export function useScan() {
   async function scan(photo: Photo, earlierId?: string) {
     if (!visit.current) return;
     await runScan(photo, earlierId, visit.current.signal, (progress) =>
-      setShots((held) => held.map((shot) => (shot.photo === photo ? { ...progress, photo } : shot))),
+      setShots((held) => held.map((shot) => (shot.photo === photo ? advance(shot, progress) : shot))),
     );
     await refreshUsage();
   }
