@@ -1,6 +1,7 @@
 import { readFile } from 'node:fs/promises';
 import { expect, test } from '@playwright/test';
-import { button, callApi, enterCode, expectAccessible, openTab, signIn } from './helpers.ts';
+import { expectAccessible } from './accessibility.ts';
+import { button, callApi, enterCode, openTab, signIn } from './helpers.ts';
 
 async function addPantryItem(page, name: string) {
   await openTab(page, 'Settings');

@@ -1,7 +1,8 @@
 import { expect, type Page, test } from '@playwright/test';
 import sharp from 'sharp';
+import { expectAccessible } from './accessibility.ts';
 import { CURATOR, curatorToken, publish, uniqueTitle } from './curator.ts';
-import { button, enterCode, expectAccessible, signIn } from './helpers.ts';
+import { button, enterCode, signIn } from './helpers.ts';
 import { findInLibrary } from './library.ts';
 
 async function openAsCurator(page: Page, path: string) {

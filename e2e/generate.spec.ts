@@ -1,5 +1,6 @@
 import { expect, test } from '@playwright/test';
-import { button, expectAccessible, openTab, seed, signIn } from './helpers.ts';
+import { expectAccessible } from './accessibility.ts';
+import { button, openTab, seed, signIn } from './helpers.ts';
 
 test('a cook types a craving, reads the recipe, asks for another and saves it', async ({ page, baseURL }) => {
   const elsewhere = [];

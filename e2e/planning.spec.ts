@@ -1,7 +1,8 @@
 import { readFile } from 'node:fs/promises';
 import { expect, test } from '@playwright/test';
+import { expectAccessible } from './accessibility.ts';
 import { publish } from './curator.ts';
-import { button, callApi, expectAccessible, openTab, seed, signIn } from './helpers.ts';
+import { button, callApi, openTab, seed, signIn } from './helpers.ts';
 import { findInLibrary, openFromLibrary } from './library.ts';
 
 const METRIC = { region: { kind: 'region', country: 'GB', units: 'metric' } };
@@ -173,7 +174,7 @@ test.describe('in Los Angeles on the evening of 10 March', () => {
     }
     await page.reload();
     await openTab(page, 'Planner');
-    await expect(page.getByText('Mar 8 – Mar 14')).toBeVisible();
+    await expect(page.getByText('8 Mar – 14 Mar')).toBeVisible();
     await expect(button(page, `Wednesday dinner: ${title}`)).toBeVisible();
     await expect(emptySlots(page)).toHaveCount(27);
   });

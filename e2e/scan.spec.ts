@@ -1,5 +1,6 @@
 import { expect, test } from '@playwright/test';
-import { button, expectAccessible, signIn } from './helpers.ts';
+import { expectAccessible } from './accessibility.ts';
+import { button, signIn } from './helpers.ts';
 
 test.use({ permissions: ['camera'] });
 
@@ -44,6 +45,8 @@ test('a photo becomes chips, a recipe that uses what was in it, and a pantry', a
   await button(page, 'Back').click();
   await button(page, 'Back').click();
   await button(page, 'Save to Pantry').click();
+  await button(page, 'Leave out').or(button(page, 'Broccoli Produce')).waitFor();
+  if (await button(page, 'Leave out').isVisible()) await button(page, 'Leave out').click();
   await expect(button(page, 'Broccoli Produce')).toBeVisible();
   await expect(page.getByText(/added to your pantry/)).toBeHidden();
   await expectAccessible(page);

@@ -13,6 +13,7 @@ import { restoreSession, useSession } from './store/session.ts';
 import { watchForChancesToSync } from './store/syncing.ts';
 import { fontFiles } from './styles/fontFiles.ts';
 import { dark, light } from './styles/palette.ts';
+import { TextSizeProvider } from './styles/textSize.tsx';
 import { COLUMN_WIDTH, PaletteContext } from './styles/theme.ts';
 
 export function App() {
@@ -30,17 +31,19 @@ export function App() {
       <SafeAreaProvider>
         <PaletteContext value={colors}>
           <StatusBar style="auto" />
-          <View style={styles.column}>
-            {startup === 'failed' && (
-              <EmptyState
-                icon="warning-outline"
-                title={t('failures.storageTitle')}
-                action={{ label: t('common.retry'), onPress: restoreSession }}
-              />
-            )}
-            <ErrorBoundary>{startup === 'done' && (fontsLoaded || fontError) && <RootNavigator />}</ErrorBoundary>
-            <Toast />
-          </View>
+          <TextSizeProvider>
+            <View style={styles.column}>
+              {startup === 'failed' && (
+                <EmptyState
+                  icon="warning-outline"
+                  title={t('failures.storageTitle')}
+                  action={{ label: t('common.retry'), onPress: restoreSession }}
+                />
+              )}
+              <ErrorBoundary>{startup === 'done' && (fontsLoaded || fontError) && <RootNavigator />}</ErrorBoundary>
+              <Toast />
+            </View>
+          </TextSizeProvider>
         </PaletteContext>
       </SafeAreaProvider>
     </GestureHandlerRootView>

@@ -1,4 +1,5 @@
-import { screen } from '@testing-library/react-native';
+import { act, screen } from '@testing-library/react-native';
+import { Dimensions } from 'react-native';
 import { goTo, openApp, press, restartApp, sync } from './app.tsx';
 import { anIngredient, aRecipe } from './recipes.ts';
 
@@ -72,4 +73,34 @@ test('a screen that throws leaves the rest of the app working', async () => {
   logged.mockRestore();
   await press('Back');
   expect(await screen.findByRole('tab', { name: 'Home' })).toBeOnTheScreen();
+});
+
+test('a recipe from the pantry names the staples that it counts on', async () => {
+  await openRecipe(
+    aRecipe({
+      ingredients: ['egg', 'curry powder', 'garlic', 'water'].map((name) => anIngredient(name, 10, 'g')),
+      origin: {
+        kind: 'composed',
+        basedOn: 'Eggs',
+        notes: [],
+        checked: [],
+        pantry: { used: ['Eggs', 'Garlic'], missing: [] },
+      },
+    }),
+  );
+  expect(screen.getByText('Staples to have in')).toBeOnTheScreen();
+  expect(screen.getAllByText('Curry powder')).toHaveLength(2);
+  expect(screen.getByText('Nothing else to buy')).toBeOnTheScreen();
+});
+
+test("text follows the system's size up to double, and a heading grows by no more than the body", async () => {
+  const usual = Dimensions.get('window');
+  const setFontScale = (fontScale) => act(() => Dimensions.set({ window: { ...usual, fontScale } }));
+  await openRecipe();
+  setFontScale(1);
+  expect(screen.getByText('Eggs')).toHaveStyle({ fontSize: 16, lineHeight: 23 });
+  setFontScale(3);
+  expect(screen.getByText('Eggs')).toHaveStyle({ fontSize: 32, lineHeight: 46 });
+  expect(screen.getByText('Pancakes')).toHaveStyle({ fontSize: 28 + 16 });
+  setFontScale(usual.fontScale);
 });

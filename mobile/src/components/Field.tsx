@@ -1,6 +1,7 @@
 import type { ReactNode, Ref } from 'react';
 import { type Control, type FieldPath, type FieldValues, useController } from 'react-hook-form';
 import { TextInput, type TextInputProps, View } from 'react-native';
+import { useSizedText } from '../styles/textSize.tsx';
 import { makeStyles, radius, space, typography, useColors } from '../styles/theme.ts';
 import { Icon, type IconName } from './Icon.tsx';
 import { Inline } from './Inline.tsx';
@@ -20,23 +21,18 @@ interface Props extends TextInputProps {
 export function Field({ label, hideLabel, error, hint, icon, trailing, style, ...input }: Props) {
   const styles = useStyles();
   const colors = useColors();
+  const sized = useSizedText([
+    styles.input,
+    icon && styles.indented,
+    input.multiline && styles.tall,
+    !!error && styles.wrong,
+    style,
+  ]);
   return (
     <View style={styles.field}>
       {!hideLabel && <Text variant="label">{label}</Text>}
       <Inline>
-        <TextInput
-          aria-label={label}
-          placeholderTextColor={colors.muted}
-          maxFontSizeMultiplier={2}
-          style={[
-            styles.input,
-            icon && styles.indented,
-            input.multiline && styles.tall,
-            !!error && styles.wrong,
-            style,
-          ]}
-          {...input}
-        />
+        <TextInput aria-label={label} placeholderTextColor={colors.muted} {...sized} {...input} />
         {icon && (
           <View style={styles.icon}>
             <Icon name={icon} size={20} color="muted" />

@@ -1,4 +1,5 @@
 import { StyleSheet, View } from 'react-native';
+import { useCramped } from '../styles/textSize.tsx';
 import { radius, space, useColors } from '../styles/theme.ts';
 import { Button } from './Button.tsx';
 import { Icon, type IconName } from './Icon.tsx';
@@ -22,14 +23,16 @@ interface Props {
 
 export function Notice({ tone, title, message, icon, action }: Props) {
   const colors = useColors();
+  const cramped = useCramped();
   const { fill, color, icon: usualIcon } = TONES[tone];
   return (
     <Inline
+      stacks
       gap={space.md}
       role={tone === 'danger' ? 'alert' : 'status'}
       style={[styles.notice, { backgroundColor: colors[fill] }]}
     >
-      <Icon name={icon ?? usualIcon} color={color} />
+      {!cramped && <Icon name={icon ?? usualIcon} color={color} />}
       <View style={styles.words}>
         <Text variant="strong" tone={color}>
           {title}
@@ -43,5 +46,5 @@ export function Notice({ tone, title, message, icon, action }: Props) {
 
 const styles = StyleSheet.create({
   notice: { padding: space.md, borderRadius: radius.lg },
-  words: { flex: 1 },
+  words: { flexGrow: 1, flexShrink: 1 },
 });

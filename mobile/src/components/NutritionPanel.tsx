@@ -22,7 +22,7 @@ export function NutritionPanel({ nutrition, goals, children }: Props) {
   const largest = Math.max(...MACROS.map((macro) => nutrition[macro]));
   return (
     <Card dark>
-      <Inline gap={space.gutter}>
+      <Inline stacks gap={space.gutter}>
         <View style={styles.energy}>
           <Text variant="figure" tone="neon" style={styles.kcal}>
             {formatFigure(nutrition.kcal, nutrition.estimated)}
@@ -45,7 +45,7 @@ export function NutritionPanel({ nutrition, goals, children }: Props) {
                     {goal ? t('common.gramsOfGoal', { figure, goal }) : t('common.grams', { figure })}
                   </Text>
                 </Inline>
-                <Meter color={macro} share={goals && !goal ? 0 : nutrition[macro] / (goal || largest)} />
+                {(!goals || !!goal) && <Meter color={macro} share={nutrition[macro] / (goal || largest)} />}
               </View>
             );
           })}
@@ -57,8 +57,8 @@ export function NutritionPanel({ nutrition, goals, children }: Props) {
 }
 
 const styles = StyleSheet.create({
-  energy: { minWidth: 88, maxWidth: '50%', alignItems: 'center' },
+  energy: { minWidth: 88, alignItems: 'center' },
   kcal: { fontSize: 40, lineHeight: 44 },
-  macros: { flex: 1, gap: space.sm },
+  macros: { flexGrow: 1, flexShrink: 1, gap: space.sm },
   macro: { gap: 3 },
 });

@@ -1,5 +1,6 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
+import { useCramped } from '../styles/textSize.tsx';
 import { makeStyles, radius, space, TOUCH_SIZE } from '../styles/theme.ts';
 import { Icon, type IconName } from './Icon.tsx';
 import { Inline } from './Inline.tsx';
@@ -20,10 +21,17 @@ interface Props {
 
 export function Row({ title, detail, value, icon, leading, trailing, danger, onPress }: Props) {
   const styles = useStyles();
+  const cramped = useCramped();
+  const valueBelow = useCramped(350);
+  const figure = !!value && (
+    <Text variant="label" tone="muted" style={!valueBelow && styles.value}>
+      {value}
+    </Text>
+  );
   const content = (
     <>
-      {leading}
-      {icon && (
+      {!cramped && leading}
+      {!cramped && icon && (
         <View style={[styles.square, danger && styles.dangerSquare]}>
           <Icon name={icon} size={20} color={danger ? 'danger' : 'accent'} />
         </View>
@@ -37,12 +45,9 @@ export function Row({ title, detail, value, icon, leading, trailing, danger, onP
             {detail}
           </Text>
         )}
+        {valueBelow && figure}
       </View>
-      {!!value && (
-        <Text variant="label" tone="muted" style={styles.value}>
-          {value}
-        </Text>
-      )}
+      {!valueBelow && figure}
     </>
   );
   return (

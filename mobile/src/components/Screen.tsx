@@ -3,6 +3,7 @@ import type { ReactNode, Ref } from 'react';
 import { KeyboardAvoidingView, ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { t } from '../i18n/index.ts';
+import { LimitTextSize } from '../styles/textSize.tsx';
 import { makeStyles, space, TOUCH_SIZE } from '../styles/theme.ts';
 import { IconButton } from './IconButton.tsx';
 import { Inline } from './Inline.tsx';
@@ -39,20 +40,22 @@ export function Screen({
   const bottom = standalone ? insets.bottom : 0;
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.page}>
-      <Inline gap={space.md} style={[styles.header, { paddingTop: insets.top + (back ? space.sm : space.lg) }]}>
-        {back && <IconButton icon="chevron-back" label={t('common.back')} onPress={() => navigation.goBack()} />}
-        <View style={styles.titles}>
-          {!!kicker && (
-            <Text variant="kicker" tone="accent">
-              {kicker}
+      <LimitTextSize to={1.3}>
+        <Inline gap={space.md} style={[styles.header, { paddingTop: insets.top + (back ? space.sm : space.lg) }]}>
+          {back && <IconButton icon="chevron-back" label={t('common.back')} onPress={() => navigation.goBack()} />}
+          <View style={styles.titles}>
+            {!!kicker && (
+              <Text variant="kicker" tone="accent">
+                {kicker}
+              </Text>
+            )}
+            <Text variant={back ? 'title' : 'display'} numberOfLines={2}>
+              {title}
             </Text>
-          )}
-          <Text variant={back ? 'title' : 'display'} numberOfLines={2}>
-            {title}
-          </Text>
-        </View>
-        {actions && <Inline>{actions}</Inline>}
-      </Inline>
+          </View>
+          {actions && <Inline>{actions}</Inline>}
+        </Inline>
+      </LimitTextSize>
       <View style={[styles.body, !footer && { paddingBottom: bottom }]}>
         {scroll ? (
           <ScrollView ref={scrollRef} keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
@@ -62,7 +65,16 @@ export function Screen({
           children
         )}
       </View>
-      {footer && <View style={[styles.footer, { paddingBottom: bottom + space.md }]}>{footer}</View>}
+      {footer && (
+        <ScrollView
+          keyboardShouldPersistTaps="handled"
+          alwaysBounceVertical={false}
+          style={styles.footer}
+          contentContainerStyle={[styles.footerContent, { paddingBottom: bottom + space.md }]}
+        >
+          {footer}
+        </ScrollView>
+      )}
     </KeyboardAvoidingView>
   );
 }
@@ -73,10 +85,10 @@ const useStyles = makeStyles((colors) => ({
   titles: { flex: 1, minHeight: TOUCH_SIZE, justifyContent: 'center' },
   body: { flex: 1 },
   content: { flexGrow: 1, gap: space.lg, padding: space.gutter, paddingTop: space.sm },
+  footerContent: { gap: space.sm, paddingHorizontal: space.gutter, paddingTop: space.md },
   footer: {
-    gap: space.sm,
-    paddingHorizontal: space.gutter,
-    paddingTop: space.md,
+    flexGrow: 0,
+    maxHeight: '55%',
     borderTopWidth: 1,
     borderColor: colors.border,
     backgroundColor: colors.card,

@@ -8,11 +8,13 @@ export function Section({ title, action, children }: { title: string; action?: R
   const styles = useStyles();
   return (
     <View style={styles.section}>
-      <Inline>
-        <View style={styles.marker} />
-        <Text variant="heading" style={styles.title}>
-          {title}
-        </Text>
+      <Inline wrap>
+        <Inline style={styles.heading}>
+          <View style={styles.marker} />
+          <Text variant="heading" style={styles.title}>
+            {title}
+          </Text>
+        </Inline>
         {action}
       </Inline>
       {children}
@@ -23,5 +25,6 @@ export function Section({ title, action, children }: { title: string; action?: R
 const useStyles = makeStyles((colors) => ({
   section: { gap: space.md, marginTop: space.xs },
   marker: { width: 5, height: 17, borderRadius: 1, backgroundColor: colors.brand, transform: [{ skewX: '-12deg' }] },
-  title: { flex: 1 },
+  heading: { flexGrow: 1, maxWidth: '100%' },
+  title: { flexShrink: 1 },
 }));

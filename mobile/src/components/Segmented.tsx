@@ -35,7 +35,7 @@ export function Segmented<Value>({ label, options, value, onChange }: Props<Valu
 }
 
 const useStyles = makeStyles((colors) => ({
-  track: { flexDirection: 'row', borderRadius: radius.md, backgroundColor: colors.inset },
+  track: { flexDirection: 'row', flexWrap: 'wrap', borderRadius: radius.md, backgroundColor: colors.inset },
   option: {
     flexGrow: 1,
     flexShrink: 1,

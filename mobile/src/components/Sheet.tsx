@@ -2,8 +2,9 @@ import { type ReactNode, useState } from 'react';
 import { ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { t } from '../i18n/index.ts';
+import { LimitTextSize } from '../styles/textSize.tsx';
 import { COLUMN_WIDTH, makeStyles, radius, space } from '../styles/theme.ts';
-import { Dialog } from './Dialog.tsx';
+import { DiscardDialog } from './Dialog.tsx';
 import { IconButton } from './IconButton.tsx';
 import { Inline } from './Inline.tsx';
 import { Overlay } from './Overlay.tsx';
@@ -29,9 +30,11 @@ export function Sheet({ title, onClose, dirty, footer, scroll = true, children }
     <Overlay label={title} align="flex-end" onClose={close}>
       <View style={[styles.sheet, !scroll && styles.grow, { paddingBottom: bottom }]}>
         <Inline style={styles.header}>
-          <Text variant="title" numberOfLines={2} style={styles.grow}>
-            {title}
-          </Text>
+          <LimitTextSize to={1.3}>
+            <Text variant="title" numberOfLines={2} style={styles.grow}>
+              {title}
+            </Text>
+          </LimitTextSize>
           <IconButton icon="close" label={t('common.close')} onPress={close} />
         </Inline>
         {scroll ? (
@@ -43,16 +46,7 @@ export function Sheet({ title, onClose, dirty, footer, scroll = true, children }
         )}
         {footer && <View style={styles.footer}>{footer}</View>}
       </View>
-      {asking && (
-        <Dialog
-          danger
-          title={t('common.discardTitle')}
-          confirmLabel={t('common.discard')}
-          cancelLabel={t('common.keepEditing')}
-          onConfirm={onClose}
-          onClose={() => setAsking(false)}
-        />
-      )}
+      {asking && <DiscardDialog onDiscard={onClose} onClose={() => setAsking(false)} />}
     </Overlay>
   );
 }

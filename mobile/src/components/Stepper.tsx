@@ -16,27 +16,29 @@ interface Props {
 export function Stepper({ label, value, min = 1, max = LIMITS.servings, onChange }: Props) {
   const name = { label: label.toLowerCase() };
   return (
-    <Inline role="group" aria-label={label}>
+    <Inline stacks role="group" aria-label={label}>
       <Text variant="strong" style={styles.label}>
         {label}
       </Text>
-      <IconButton
-        icon="remove"
-        label={t('common.decrease', name)}
-        disabled={value <= min}
-        onPress={() => onChange(value - 1)}
-      />
-      <Text center variant="figure" aria-live="polite" style={styles.value}>
-        {value}
-      </Text>
-      <IconButton
-        icon="add"
-        label={t('common.increase', name)}
-        disabled={value >= max}
-        onPress={() => onChange(value + 1)}
-      />
+      <Inline>
+        <IconButton
+          icon="remove"
+          label={t('common.decrease', name)}
+          disabled={value <= min}
+          onPress={() => onChange(value - 1)}
+        />
+        <Text center variant="figure" aria-live="polite" style={styles.value}>
+          {value}
+        </Text>
+        <IconButton
+          icon="add"
+          label={t('common.increase', name)}
+          disabled={value >= max}
+          onPress={() => onChange(value + 1)}
+        />
+      </Inline>
     </Inline>
   );
 }
 
-const styles = StyleSheet.create({ label: { flex: 1 }, value: { minWidth: 36 } });
+const styles = StyleSheet.create({ label: { flexGrow: 1, flexShrink: 1 }, value: { minWidth: 36 } });

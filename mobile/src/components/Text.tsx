@@ -1,5 +1,6 @@
 import { Text as NativeText, type TextProps } from 'react-native';
 import type { ColorName } from '../styles/palette.ts';
+import { useSizedText } from '../styles/textSize.tsx';
 import { typography, useColors } from '../styles/theme.ts';
 
 interface Props extends TextProps {
@@ -12,12 +13,6 @@ const HEADINGS = new Set(['display', 'title', 'heading']);
 
 export function Text({ variant = 'body', tone = 'text', center, style, ...rest }: Props) {
   const colors = useColors();
-  return (
-    <NativeText
-      role={HEADINGS.has(variant) ? 'heading' : undefined}
-      maxFontSizeMultiplier={2}
-      style={[typography[variant], { color: colors[tone] }, center && { textAlign: 'center' }, style]}
-      {...rest}
-    />
-  );
+  const sized = useSizedText([typography[variant], { color: colors[tone] }, center && { textAlign: 'center' }, style]);
+  return <NativeText role={HEADINGS.has(variant) ? 'heading' : undefined} {...sized} {...rest} />;
 }

@@ -29,7 +29,7 @@ export function Toast() {
   if (!toast) return null;
   const failed = toast.tone === 'error';
   return (
-    <View role="alert" style={[styles.toast, failed && styles.failed, { top: top + 64 }]}>
+    <View role="alert" style={[styles.toast, failed && styles.failed, { top: top + space.sm }]}>
       <Icon name={failed ? 'alert-circle' : 'checkmark-circle'} color={failed ? 'onAlarm' : 'neon'} />
       <Text variant="strong" tone="onAlarm" style={styles.message}>
         {toast.message}

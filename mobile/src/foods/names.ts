@@ -1,5 +1,4 @@
-import { fold, localFoodName } from '@meal-planner/kitchen';
-import { capitalize } from '../i18n/format.ts';
+import { capitalise, fold, localFoodName } from '@meal-planner/kitchen';
 import { catalog } from './catalog.ts';
 
 /** Equal for two names of one food, such as "Aubergines" and "eggplant". */
@@ -16,5 +15,5 @@ export function emojiOf(name: string) {
 /** A catalog food as it is called in the cook's country. */
 export function shelfName(name: string, country: string) {
   const foodId = catalog.byName(name)?.id ?? null;
-  return capitalize(localFoodName(catalog, { name, foodId, quantity: null, unit: null }, country));
+  return capitalise(localFoodName(catalog, { name, foodId, quantity: null, unit: null }, country));
 }

@@ -1,9 +1,13 @@
 import { shiftDate, startOfDate } from '@meal-planner/kitchen';
+import { getLocales } from 'expo-localization';
 import { t } from './index.ts';
+
+/** English words, in the order of the device's region. */
+const LOCALE = ['en', getLocales()[0].regionCode].filter(Boolean).join('-');
 
 function formatter(options: Intl.DateTimeFormatOptions) {
   // Made on each call: a kept Intl formatter would stay in the time zone that the phone has left.
-  return (date: string) => startOfDate(date).toLocaleDateString('en', options);
+  return (date: string) => startOfDate(date).toLocaleDateString(LOCALE, options);
 }
 
 export const formatWeekday = formatter({ weekday: 'long' });

@@ -1,7 +1,5 @@
-import { ALLERGENS, type Nutrition } from '@meal-planner/kitchen';
+import { ALLERGENS, capitalise, type Nutrition } from '@meal-planner/kitchen';
 import { t } from './index.ts';
-
-export const capitalize = (text: string) => text.charAt(0).toUpperCase() + text.slice(1);
 
 export const formatFigure = (value: number, estimated = false) => `${estimated ? '≈ ' : ''}${Math.round(value)}`;
 
@@ -22,5 +20,5 @@ export const formatClock = (instant: string) =>
 /** One of the fourteen by its usual name; free text as it was typed. */
 export function allergenLabel(allergen: string) {
   const known = ALLERGENS.find((id) => id === allergen);
-  return known ? t(`allergens.${known}`) : capitalize(allergen);
+  return known ? t(`allergens.${known}`) : capitalise(allergen);
 }

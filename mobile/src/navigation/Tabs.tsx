@@ -10,6 +10,7 @@ import { LibraryScreen } from '../screens/Library/LibraryScreen.tsx';
 import { PlannerScreen } from '../screens/Planner/PlannerScreen.tsx';
 import { SettingsScreen } from '../screens/Settings/SettingsScreen.tsx';
 import { TrackerScreen } from '../screens/Tracker/TrackerScreen.tsx';
+import { LimitTextSize } from '../styles/textSize.tsx';
 import { makeStyles, radius, space } from '../styles/theme.ts';
 import type { TabRoutes } from './routes.ts';
 
@@ -42,9 +43,11 @@ function TabBar({ state, navigation, insets }: BottomTabBarProps) {
               <Icon name={active ? icon : `${icon}-outline`} size={24} color={color} />
               {active && <View style={styles.dot} />}
             </View>
-            <Text variant="label" tone={color} maxFontSizeMultiplier={1.2} style={styles.label}>
-              {t(`tabs.${name}`)}
-            </Text>
+            <LimitTextSize to={1.2}>
+              <Text variant="label" tone={color} style={styles.label}>
+                {t(`tabs.${name}`)}
+              </Text>
+            </LimitTextSize>
           </Touchable>
         );
       })}

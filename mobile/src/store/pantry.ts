@@ -15,6 +15,12 @@ export function usePantry() {
   return useMemo(() => [...items].sort((a, b) => a.data.name.localeCompare(b.data.name)), [items]);
 }
 
+/** The catalog ids of what is in the pantry, however it was typed. */
+export function usePantryFoods(): ReadonlySet<string> {
+  const items = useRecords('pantry');
+  return useMemo(() => new Set(items.flatMap(({ data }) => catalog.match(data.name)?.id ?? [])), [items]);
+}
+
 export const pantryHolds = (name: string) =>
   readRecords('pantry').some(({ data }) => foodKey(data.name) === foodKey(name));
 

@@ -1,5 +1,5 @@
 import type { PlanEntry, Recipe } from '@meal-planner/contract';
-import { type Meal, MEALS, sevenDatesFrom } from '@meal-planner/kitchen';
+import { type Meal, MEALS, sevenDatesFrom, weekStartOf } from '@meal-planner/kitchen';
 import { useMemo } from 'react';
 import { useProfile } from './profile.ts';
 import { keepRecipe, rememberRecipes, useRecipes } from './recipes.ts';
@@ -33,6 +33,12 @@ export function useWeek(weekStart: string): PlannedMeal[] {
   }, [records, weekStart]);
   const recipes = useRecipes(entries.map(({ recipeId }) => recipeId));
   return useMemo(() => entries.map((entry) => ({ ...entry, recipe: recipes.get(entry.recipeId) })), [entries, recipes]);
+}
+
+/** The first day left in the week on which the recipe would replace no other, or today where there is none. */
+export function nextFreeDate(today: string, slot: Meal, recipeId: string) {
+  const isFree = (date: string) => (readRecord('entries', slotId({ date, slot }))?.recipeId ?? recipeId) === recipeId;
+  return sevenDatesFrom(weekStartOf(today)).find((date) => date >= today && isFree(date)) ?? today;
 }
 
 /** What a new meal of this week serves. */

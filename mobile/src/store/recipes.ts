@@ -70,9 +70,9 @@ async function loadRecipe(id: string): Promise<Recipe | undefined> {
 }
 
 /** Shows the cached copy at once, then follows the live recipe, which a curator may have corrected. */
-const follow = (id: string) =>
+const follow = (id: string, online = true) =>
   loadCached(id)
-    .finally(() => refresh(id))
+    .finally(() => online && refresh(id))
     .catch(() => undefined);
 
 export function useRecipes(ids: readonly string[]): Map<string, Recipe> {
@@ -81,7 +81,7 @@ export function useRecipes(ids: readonly string[]): Map<string, Recipe> {
   const own = useRecords('recipes');
   const seen = useSeen(({ recipes }) => recipes);
   const online = useOnline();
-  useEffect(() => wanted.forEach((id) => void follow(id)), [wanted, online]);
+  useEffect(() => wanted.forEach((id) => void follow(id, online)), [wanted, online]);
   return useMemo(() => {
     const saved = new Map<string, Recipe>(own.map(({ id, data }) => [id, data]));
     const found = wanted.flatMap((id) => saved.get(id) ?? seen.get(id) ?? []);

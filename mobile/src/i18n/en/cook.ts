@@ -4,7 +4,7 @@ export const cook = {
   needs_one: 'For {{count}} serving',
   needs_other: 'For {{count}} servings',
   wholeAmounts: 'Amounts are for the whole recipe.',
-  optional: 'Optional',
+
   previous: 'Previous',
   next: 'Next step',
   finish: 'Finish',

@@ -9,6 +9,7 @@ export const shopping = {
   shareFailed: "Couldn't share the list. Try again.",
   progress: '{{done}} of {{total}} ticked',
   extra: '{{amount}} more needed',
+  inPantry: 'Some in your pantry',
   staleTitle: 'The plan has changed',
   staleMessage: 'Your ticks and own items stay.',
   update: 'Update list',

@@ -1,20 +1,19 @@
 import type { Recipe } from '@meal-planner/contract';
-import { formatAmount, ingredientsInStep, localFoodName, localStep, scaleQuantity } from '@meal-planner/kitchen';
+import { ingredientsInStep, localStep, scaleQuantity } from '@meal-planner/kitchen';
 import { useRef, useState } from 'react';
 import { type ScrollView, View } from 'react-native';
 import { AllergyBadge } from '../../components/AllergyBadge.tsx';
 import { Button } from '../../components/Button.tsx';
 import { Card } from '../../components/Card.tsx';
 import { Inline } from '../../components/Inline.tsx';
-import { Row } from '../../components/Row.tsx';
 import { Screen } from '../../components/Screen.tsx';
 import { Section } from '../../components/Section.tsx';
 import { Text } from '../../components/Text.tsx';
 import { catalog } from '../../foods/catalog.ts';
-import { capitalize } from '../../i18n/format.ts';
 import { t } from '../../i18n/index.ts';
 import { useAllergyFlags, useProfile } from '../../store/profile.ts';
 import { makeStyles, radius, space } from '../../styles/theme.ts';
+import { IngredientLine } from '../Recipe/IngredientLine.tsx';
 import { LogMealSheet } from '../Tracker/LogMealSheet.tsx';
 
 export function CookSteps({ recipe, servings, onFinish }: { recipe: Recipe; servings: number; onFinish: () => void }) {
@@ -44,7 +43,7 @@ export function CookSteps({ recipe, servings, onFinish }: { recipe: Recipe; serv
       kicker={t('cook.title')}
       scrollRef={scroller}
       footer={
-        <Inline>
+        <Inline stacks>
           <Button kind="secondary" label={t('cook.previous')} disabled={index === 0} onPress={() => go(index - 1)} />
           <Button
             label={t(last ? 'cook.finish' : 'cook.next')}
@@ -68,23 +67,9 @@ export function CookSteps({ recipe, servings, onFinish }: { recipe: Recipe; serv
       </Card>
       {needed.length > 0 && (
         <Section title={t('cook.needs', { count: servings })}>
-          <Card style={styles.lines}>
+          <Card role="list" style={styles.lines}>
             {needed.map((line, place) => (
-              <Row
-                key={place}
-                title={capitalize(localFoodName(catalog, line, country))}
-                detail={[
-                  line.note && localStep(catalog, line.note, { units, country }),
-                  line.optional && t('cook.optional'),
-                ]
-                  .filter(Boolean)
-                  .join(' · ')}
-                trailing={
-                  <Text variant="strong" tone="accent">
-                    {formatAmount(line, units)}
-                  </Text>
-                }
-              />
+              <IngredientLine key={place} ingredient={line} first={place === 0} />
             ))}
           </Card>
           <Text variant="small" tone="muted">
@@ -102,6 +87,6 @@ const useStyles = makeStyles((colors) => ({
   dash: { flex: 1, height: 5, borderRadius: radius.full, backgroundColor: colors.outline },
   reached: { backgroundColor: colors.neon },
   step: { fontSize: 25, lineHeight: 34 },
-  lines: { gap: space.xs },
-  next: { flex: 1 },
+  lines: { gap: 0, paddingVertical: space.xs },
+  next: { flexGrow: 1 },
 }));

@@ -18,7 +18,7 @@ export function FavoritesScreen({ navigation }: ScreenProps<'Favorites'>) {
   const flagsOf = useAllergyFlags();
   const pending = ids.length - recipes.size;
   return (
-    <Screen back scroll={false} title={t('favorites.title')}>
+    <Screen back scroll={ids.length === 0} title={t('favorites.title')}>
       {ids.length === 0 ? (
         <EmptyState
           icon="heart-outline"

@@ -26,6 +26,6 @@ export function GeneratingOverlay({ stage, onCancel }: { stage: GenerationStage;
 }
 
 const styles = StyleSheet.create({
-  card: { width: 290, alignItems: 'center', padding: space.xxl },
+  card: { minWidth: 290, maxWidth: '90%', alignItems: 'center', padding: space.xxl },
   cancel: { alignSelf: 'stretch', marginTop: space.sm },
 });

@@ -1,9 +1,9 @@
+import { capitalise } from '@meal-planner/kitchen';
 import { useState } from 'react';
 import { Button } from '../../components/Button.tsx';
 import { Chip, ChipGroup } from '../../components/Chip.tsx';
 import { Section } from '../../components/Section.tsx';
 import { emojiOf } from '../../foods/names.ts';
-import { capitalize } from '../../i18n/format.ts';
 import { t } from '../../i18n/index.ts';
 
 const FIRST_SHOWN = 15;
@@ -36,7 +36,7 @@ export function PantryToggles({ names, chosen, onChange }: Props) {
           return (
             <Chip
               key={name}
-              label={capitalize(name)}
+              label={capitalise(name)}
               emoji={emojiOf(name)}
               selected={on}
               onPress={() => onChange(on ? chosen.filter((other) => other !== name) : [...chosen, name])}

@@ -26,23 +26,25 @@ export function EnergyCard({ eaten }: { eaten: Nutrition }) {
   const openTab = (screen: 'Tracker' | 'Settings') => () => navigation.navigate('Tabs', { screen });
   return (
     <Card dark style={styles.card}>
-      <KcalRing eaten={eaten} goal={goal} />
-      <View style={styles.figures}>
-        {goal ? (
-          <>
-            <Figure label={t('home.goal')} value={formatKcal({ kcal: goal, estimated: false })} />
-            <Figure label={t('home.eaten')} value={formatKcal(eaten)} />
-          </>
-        ) : (
-          <Button compact kind="ghost" label={t('home.setGoal')} onPress={openTab('Settings')} />
-        )}
-        <Button compact kind="secondary" label={t('home.openTracker')} onPress={openTab('Tracker')} />
-      </View>
+      <Inline stacks gap={space.gutter}>
+        <KcalRing eaten={eaten} goal={goal} />
+        <View style={styles.figures}>
+          {goal ? (
+            <>
+              <Figure label={t('home.goal')} value={formatKcal({ kcal: goal, estimated: false })} />
+              <Figure label={t('home.eaten')} value={formatKcal(eaten)} />
+            </>
+          ) : (
+            <Button compact kind="ghost" label={t('home.setGoal')} onPress={openTab('Settings')} />
+          )}
+          <Button compact kind="secondary" label={t('home.openTracker')} onPress={openTab('Tracker')} />
+        </View>
+      </Inline>
     </Card>
   );
 }
 
 const styles = StyleSheet.create({
-  card: { flexDirection: 'row', alignItems: 'center', gap: space.gutter, padding: space.lg },
-  figures: { flex: 1, gap: space.sm },
+  card: { padding: space.lg },
+  figures: { flexGrow: 1, flexShrink: 1, gap: space.sm },
 });

@@ -4,6 +4,7 @@ import Svg, { Circle } from 'react-native-svg';
 import { Text } from '../../components/Text.tsx';
 import { formatFigure } from '../../i18n/format.ts';
 import { t } from '../../i18n/index.ts';
+import { LimitTextSize } from '../../styles/textSize.tsx';
 import { useColors } from '../../styles/theme.ts';
 
 const SIZE = 124;
@@ -34,17 +35,19 @@ export function KcalRing({ eaten, goal }: { eaten: Nutrition; goal?: number | nu
           )}
         </Svg>
       </View>
-      <Text variant="figure" tone="neon" maxFontSizeMultiplier={1.15}>
-        {formatFigure(Math.abs(left), eaten.estimated)}
-      </Text>
-      <Text variant="small" tone="muted" maxFontSizeMultiplier={1.15}>
-        {t(goal ? withGoal : 'home.eatenToday')}
-      </Text>
+      <LimitTextSize to={1.15}>
+        <Text variant="figure" tone="neon">
+          {formatFigure(Math.abs(left), eaten.estimated)}
+        </Text>
+        <Text variant="small" tone="muted">
+          {t(goal ? withGoal : 'home.eatenToday')}
+        </Text>
+      </LimitTextSize>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  ring: { width: SIZE, height: SIZE, alignItems: 'center', justifyContent: 'center' },
+  ring: { alignSelf: 'center', width: SIZE, height: SIZE, alignItems: 'center', justifyContent: 'center' },
   drawing: { position: 'absolute', transform: [{ rotate: '-90deg' }] },
 });

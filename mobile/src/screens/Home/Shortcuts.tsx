@@ -4,6 +4,7 @@ import { Icon, type IconName } from '../../components/Icon.tsx';
 import { Text } from '../../components/Text.tsx';
 import { Touchable } from '../../components/Touchable.tsx';
 import { t } from '../../i18n/index.ts';
+import { useCramped } from '../../styles/textSize.tsx';
 import { makeStyles, radius, space } from '../../styles/theme.ts';
 
 function Tile({ name, icon, onPress }: { name: 'generate' | 'library'; icon: IconName; onPress: () => void }) {
@@ -28,9 +29,14 @@ function Tile({ name, icon, onPress }: { name: 'generate' | 'library'; icon: Ico
 export function Shortcuts() {
   const styles = useStyles();
   const navigation = useNavigation();
+  const cramped = useCramped();
   return (
-    <View style={styles.shortcuts}>
-      <Touchable label={t('home.scan')} onPress={() => navigation.navigate('Scan')} style={styles.scan}>
+    <View style={[styles.shortcuts, !cramped && styles.beside]}>
+      <Touchable
+        label={t('home.scan')}
+        onPress={() => navigation.navigate('Scan')}
+        style={[styles.scan, !cramped && styles.narrow]}
+      >
         <View style={styles.camera}>
           <Icon name="camera" size={48} color="onBrand" />
         </View>
@@ -52,9 +58,10 @@ export function Shortcuts() {
 }
 
 const useStyles = makeStyles((colors) => ({
-  shortcuts: { flexDirection: 'row', gap: space.md },
+  shortcuts: { gap: space.md },
+  beside: { flexDirection: 'row' },
+  narrow: { width: '40%' },
   scan: {
-    width: '40%',
     justifyContent: 'space-between',
     padding: space.lg,
     borderRadius: radius.xl,
@@ -62,7 +69,7 @@ const useStyles = makeStyles((colors) => ({
     boxShadow: `0 6px 16px ${colors.glow}`,
   },
   camera: { alignSelf: 'flex-end', transform: [{ rotate: '-10deg' }] },
-  stack: { flex: 1, gap: space.md },
+  stack: { flexGrow: 1, flexShrink: 1, gap: space.md },
   tile: {
     flexGrow: 1,
     flexDirection: 'row',

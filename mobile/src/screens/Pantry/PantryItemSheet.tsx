@@ -59,7 +59,7 @@ export function PantryItemSheet({ item, onClose }: { item?: Entry<'pantry'>; onC
       dirty={formState.isDirty}
       onClose={onClose}
       footer={
-        <Inline>
+        <Inline wrap>
           {item && (
             <Button
               kind="secondary"
@@ -68,7 +68,7 @@ export function PantryItemSheet({ item, onClose }: { item?: Entry<'pantry'>; onC
               onPress={async () => (await deleteRecords('pantry', [item.id])) && onClose()}
             />
           )}
-          <Button label={t('common.save')} busy={formState.isSubmitting} onPress={save} style={styles.grow} />
+          <Button label={t('common.save')} busy={formState.isSubmitting} onPress={save} style={styles.save} />
         </Inline>
       }
     >
@@ -116,4 +116,4 @@ export function PantryItemSheet({ item, onClose }: { item?: Entry<'pantry'>; onC
   );
 }
 
-const styles = StyleSheet.create({ grow: { flex: 1 }, amount: { alignItems: 'flex-start' } });
+const styles = StyleSheet.create({ save: { flexGrow: 1 }, grow: { flex: 1 }, amount: { alignItems: 'flex-start' } });

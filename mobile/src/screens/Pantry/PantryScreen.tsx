@@ -1,11 +1,12 @@
 import { type Aisle, AISLES } from '@meal-planner/kitchen';
 import { useState } from 'react';
-import { FlatList, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Button } from '../../components/Button.tsx';
 import { Card } from '../../components/Card.tsx';
 import { Chip, ChipGroup } from '../../components/Chip.tsx';
 import { Dialog } from '../../components/Dialog.tsx';
 import { EmptyState } from '../../components/EmptyState.tsx';
+import { Grid } from '../../components/Grid.tsx';
 import { IconButton } from '../../components/IconButton.tsx';
 import { Inline } from '../../components/Inline.tsx';
 import { Screen } from '../../components/Screen.tsx';
@@ -63,7 +64,7 @@ export function PantryScreen({ navigation }: ScreenProps<'Pantry'>) {
   return (
     <Screen
       back
-      scroll={false}
+      scroll={items.length === 0}
       title={t('pantry.title')}
       actions={items.length > 0 && <IconButton icon="scan" label={t('pantry.scan')} onPress={scan} />}
       footer={<Button kind="secondary" icon="add" label={t('pantry.add')} onPress={() => setEditing({})} />}
@@ -76,17 +77,13 @@ export function PantryScreen({ navigation }: ScreenProps<'Pantry'>) {
           action={{ label: t('pantry.scan'), onPress: scan }}
         />
       ) : (
-        <FlatList
+        <Grid
           data={shown}
-          numColumns={2}
-          keyExtractor={({ id }) => id}
-          contentContainerStyle={styles.list}
-          columnWrapperStyle={styles.row}
           ListHeaderComponent={header}
           ListFooterComponent={
             <Button kind="ghost" icon="trash-outline" label={t('pantry.clear')} onPress={() => setClearing(true)} />
           }
-          renderItem={({ item }) => <PantryTile item={item} onPress={() => setEditing({ item })} />}
+          renderCell={(item) => <PantryTile item={item} onPress={() => setEditing({ item })} />}
         />
       )}
       {editing && <PantryItemSheet item={editing.item} onClose={() => setEditing(null)} />}
@@ -113,6 +110,4 @@ export function PantryScreen({ navigation }: ScreenProps<'Pantry'>) {
 
 const styles = StyleSheet.create({
   header: { gap: space.lg, marginBottom: space.xs },
-  list: { gap: space.md, padding: space.gutter, paddingTop: space.sm },
-  row: { justifyContent: 'space-between' },
 });

@@ -1,10 +1,11 @@
+import { capitalise } from '@meal-planner/kitchen';
 import { View } from 'react-native';
 import { Text } from '../../components/Text.tsx';
 import { Touchable } from '../../components/Touchable.tsx';
 import { UnsyncedBadge } from '../../components/UnsyncedBadge.tsx';
 import { emojiOf } from '../../foods/names.ts';
-import { capitalize } from '../../i18n/format.ts';
 import type { Entry } from '../../store/records.ts';
+import { LimitTextSize } from '../../styles/textSize.tsx';
 import { makeStyles, radius, space } from '../../styles/theme.ts';
 
 export function PantryTile({ item: { data, problem }, onPress }: { item: Entry<'pantry'>; onPress: () => void }) {
@@ -13,12 +14,12 @@ export function PantryTile({ item: { data, problem }, onPress }: { item: Entry<'
   return (
     <Touchable onPress={onPress} style={styles.tile}>
       <View aria-hidden style={styles.disc}>
-        <Text allowFontScaling={false} style={styles.emoji}>
-          {emojiOf(data.name)}
-        </Text>
+        <LimitTextSize to={1}>
+          <Text style={styles.emoji}>{emojiOf(data.name)}</Text>
+        </LimitTextSize>
       </View>
       <Text variant="strong" numberOfLines={2}>
-        {capitalize(data.name)}
+        {capitalise(data.name)}
       </Text>
       <Text variant="small" tone="muted">
         {[amount, data.category].filter(Boolean).join(' · ')}
@@ -30,7 +31,7 @@ export function PantryTile({ item: { data, problem }, onPress }: { item: Entry<'
 
 const useStyles = makeStyles((colors) => ({
   tile: {
-    width: '48.3%',
+    flexGrow: 1,
     padding: 14,
     borderRadius: radius.xl,
     borderWidth: 1,

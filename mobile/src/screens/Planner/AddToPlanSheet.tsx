@@ -11,7 +11,7 @@ import { Stepper } from '../../components/Stepper.tsx';
 import { showToast } from '../../feedback/toast.ts';
 import { formatDayOfMonth, formatShortWeekday, formatWeek } from '../../i18n/dates.ts';
 import { t } from '../../i18n/index.ts';
-import { mealAt, planMeal, usePlanServings, useWeek } from '../../store/plans.ts';
+import { mealAt, nextFreeDate, planMeal, usePlanServings, useWeek } from '../../store/plans.ts';
 import { useToday } from '../../store/today.ts';
 import { slotName } from './slotName.ts';
 
@@ -23,10 +23,11 @@ interface Props {
 }
 
 export function AddToPlanSheet({ recipe, servings: shown, onClose }: Props) {
-  const [date, setDate] = useState(useToday());
   const [slot, setSlot] = useState<Meal>(
     recipe.mealTypes.includes('dinner') ? 'dinner' : (recipe.mealTypes[0] ?? 'dinner'),
   );
+  const today = useToday();
+  const [date, setDate] = useState(() => nextFreeDate(today, slot, recipe.id));
   const weekStart = weekStartOf(date);
   const planServings = usePlanServings(weekStart);
   // A library recipe's own yield is nobody's choice, so the plan's servings come first.

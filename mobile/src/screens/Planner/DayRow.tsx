@@ -13,14 +13,18 @@ import { formatKcal } from '../../i18n/format.ts';
 import { t } from '../../i18n/index.ts';
 import { mealAt, type PlannedMeal, type Slot } from '../../store/plans.ts';
 import { useAllergyFlags } from '../../store/profile.ts';
+import { useCramped } from '../../styles/textSize.tsx';
 import { makeStyles, radius, space } from '../../styles/theme.ts';
 import { slotName } from './slotName.ts';
 import { plannedNutrition } from './WeekTotals.tsx';
 
 const CELL_GAP = 6;
+/** Below this, four cells would split words, so each meal gets a line of its own. */
+const GRID_WIDTH = 350;
 
 export function MealHeadings() {
   const styles = useStyles();
+  if (useCramped(GRID_WIDTH)) return <View />;
   return (
     <View aria-hidden style={styles.headings}>
       <Inline gap={CELL_GAP}>
@@ -37,13 +41,17 @@ export function MealHeadings() {
 function Cell({ place, meal, onPress }: { place: Slot; meal?: PlannedMeal; onPress: () => void }) {
   const styles = useStyles();
   const flagsOf = useAllergyFlags();
+  const cramped = useCramped(GRID_WIDTH);
+  const cell = [styles.cell, !cramped && styles.grow];
+  const heading = cramped && (
+    <Text variant="kicker" tone="muted" style={styles.heading}>
+      {t(`meals.${place.slot}`)}
+    </Text>
+  );
   if (!meal) {
     return (
-      <Touchable
-        label={`${slotName(place)}: ${t('planner.emptySlot')}`}
-        onPress={onPress}
-        style={[styles.cell, styles.empty]}
-      >
+      <Touchable label={`${slotName(place)}: ${t('planner.emptySlot')}`} onPress={onPress} style={[cell, styles.empty]}>
+        {heading}
         <Icon name="add" color="muted" />
       </Touchable>
     );
@@ -56,10 +64,10 @@ function Cell({ place, meal, onPress }: { place: Slot; meal?: PlannedMeal; onPre
     <Touchable
       label={`${slotName(place)}: ${title}${flagged ? `. ${containsText(flags)}` : ''}`}
       onPress={onPress}
-      style={[styles.cell, flagged && styles.flagged]}
+      style={[cell, flagged && styles.flagged]}
     >
-      {recipe && <RecipePicture recipe={recipe} style={styles.picture} />}
-      <Text variant="label" numberOfLines={3} style={styles.title}>
+      {heading || (recipe && <RecipePicture recipe={recipe} style={styles.picture} />)}
+      <Text variant="label" numberOfLines={cramped ? undefined : 3} style={cramped ? styles.wideTitle : styles.title}>
         {title}
       </Text>
       {flagged && (
@@ -80,6 +88,7 @@ interface Props {
 
 export function DayRow({ date, isToday, meals, onPress }: Props) {
   const styles = useStyles();
+  const cramped = useCramped(GRID_WIDTH);
   return (
     <View style={styles.day}>
       <Inline wrap>
@@ -100,7 +109,7 @@ export function DayRow({ date, isToday, meals, onPress }: Props) {
           </Text>
         )}
       </Inline>
-      <View style={styles.cells}>
+      <View style={[styles.cells, !cramped && styles.across]}>
         {MEALS.map((slot) => (
           <Cell
             key={slot}
@@ -124,9 +133,11 @@ const useStyles = makeStyles((colors) => ({
   grow: { flex: 1 },
   day: { gap: CELL_GAP },
   date: { flexGrow: 1 },
-  cells: { flexDirection: 'row', gap: CELL_GAP },
+  cells: { gap: CELL_GAP },
+  across: { flexDirection: 'row' },
+  heading: { marginHorizontal: space.md, marginTop: space.sm },
+  wideTitle: { marginHorizontal: space.md, marginBottom: space.sm },
   cell: {
-    flex: 1,
     overflow: 'hidden',
     borderRadius: radius.md,
     borderWidth: 1,

@@ -126,3 +126,20 @@ test('a recipe that cannot be loaded is reported, and costs the list no line', a
   expect(await screen.findByText('1 planned meal is not on this list')).toBeOnTheScreen();
   expect(await find('Rice, 300 g', 'checkbox')).toBeChecked();
 });
+
+test("a second dinner is offered the next free evening, not the first one's", async () => {
+  await openPlanner([entry('2027-01-06', 'pancakes'), entry('2027-01-07', 'pancakes')]);
+  await goTo('Recipe', { id: 'chicken' });
+  await press('Add to plan');
+  expect(await find('Add to Friday dinner')).toBeOnTheScreen();
+  expect(screen.queryByText(/^Replaces/)).toBeNull();
+});
+
+test('the list points out what the pantry holds, however it was typed', async () => {
+  const eggs = { name: 'Free-range eggs', category: 'Dairy', source: 'manual', addedAt: new Date().toISOString() };
+  await openPlanner([entry('2027-01-04', 'pancakes', 4)], { pantry: { eggs } });
+  await find('Monday dinner: Pancakes');
+  await press('Make shopping list');
+  expect(await find('Eggs, 2, Some in your pantry', 'checkbox')).not.toBeChecked();
+  expect(await find('Milk, 300 ml', 'checkbox')).toBeOnTheScreen();
+});

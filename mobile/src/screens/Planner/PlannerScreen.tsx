@@ -51,7 +51,7 @@ export function PlannerScreen() {
       kicker={formatWeek(weekStart)}
       actions={<Pager unit="week" onShift={(days) => setDaysAhead(daysAhead + days)} />}
       footer={
-        <Inline>
+        <Inline stacks>
           <Button
             compact
             kind={full ? 'secondary' : 'primary'}

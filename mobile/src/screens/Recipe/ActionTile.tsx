@@ -1,12 +1,14 @@
 import { Icon, type IconName } from '../../components/Icon.tsx';
 import { Text } from '../../components/Text.tsx';
 import { Touchable } from '../../components/Touchable.tsx';
+import { useCramped } from '../../styles/textSize.tsx';
 import { makeStyles, radius, space } from '../../styles/theme.ts';
 
 export function ActionTile({ icon, label, onPress }: { icon: IconName; label: string; onPress: () => void }) {
   const styles = useStyles();
+  const cramped = useCramped();
   return (
-    <Touchable label={label} onPress={onPress} style={styles.tile}>
+    <Touchable label={label} onPress={onPress} style={[styles.tile, !cramped && styles.share]}>
       <Icon name={icon} color="accent" />
       <Text center variant="label">
         {label}
@@ -16,8 +18,8 @@ export function ActionTile({ icon, label, onPress }: { icon: IconName; label: st
 }
 
 const useStyles = makeStyles((colors) => ({
+  share: { flex: 1 },
   tile: {
-    flex: 1,
     alignSelf: 'stretch',
     alignItems: 'center',
     gap: 2,

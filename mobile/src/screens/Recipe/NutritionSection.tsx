@@ -1,5 +1,6 @@
 import type { Recipe } from '@meal-planner/contract';
 import type { Ingredient } from '@meal-planner/kitchen';
+import { capitalise } from '@meal-planner/kitchen';
 import { useState } from 'react';
 import { Card } from '../../components/Card.tsx';
 import { Icon } from '../../components/Icon.tsx';
@@ -9,12 +10,12 @@ import { Row } from '../../components/Row.tsx';
 import { Sheet } from '../../components/Sheet.tsx';
 import { Text } from '../../components/Text.tsx';
 import { Touchable } from '../../components/Touchable.tsx';
-import { capitalize, formatKcal } from '../../i18n/format.ts';
+import { formatKcal } from '../../i18n/format.ts';
 import { t } from '../../i18n/index.ts';
 
 function Share({ ingredient, servings }: { ingredient: Ingredient; servings: number }) {
   const { name, grams, kcal, countedAs, estimated, optional } = ingredient;
-  if (optional) return <Row title={capitalize(name)} detail={t('recipe.notCounted')} />;
+  if (optional) return <Row title={capitalise(name)} detail={t('recipe.notCounted')} />;
   const weight = grams === null ? null : grams / servings;
   const detail = [
     weight !== null && t('common.grams', { figure: Number(weight.toFixed(weight < 10 ? 1 : 0)) }),
@@ -23,7 +24,7 @@ function Share({ ingredient, servings }: { ingredient: Ingredient; servings: num
   ];
   return (
     <Row
-      title={capitalize(name)}
+      title={capitalise(name)}
       detail={detail.filter(Boolean).join(' · ')}
       value={kcal === null ? '≈' : formatKcal({ kcal: kcal / servings, estimated })}
     />

@@ -1,4 +1,5 @@
 import type { Recipe } from '@meal-planner/contract';
+import { capitalise, mergeNeeds } from '@meal-planner/kitchen';
 import { StyleSheet } from 'react-native';
 import { Badge } from '../../components/Badge.tsx';
 import { Card } from '../../components/Card.tsx';
@@ -7,12 +8,12 @@ import { Inline } from '../../components/Inline.tsx';
 import { Row } from '../../components/Row.tsx';
 import { Section } from '../../components/Section.tsx';
 import { Text } from '../../components/Text.tsx';
+import { catalog } from '../../foods/catalog.ts';
 import { shelfName } from '../../foods/names.ts';
-import { capitalize } from '../../i18n/format.ts';
 import { t } from '../../i18n/index.ts';
 import { useProfile } from '../../store/profile.ts';
 
-const sentenceOf = (names: string[]) => capitalize(names.join(', ').toLowerCase());
+const sentenceOf = (names: string[]) => capitalise(names.join(', ').toLowerCase());
 
 function Point({ icon, children }: { icon: IconName; children: string }) {
   return (
@@ -28,13 +29,22 @@ export function PantryMatch({ recipe }: { recipe: Recipe }) {
   const pantry = recipe.origin?.pantry;
   if (!pantry) return null;
   const missing = pantry.missing.map((name) => shelfName(name, country));
+  const accountedFor = new Set([...pantry.used, ...pantry.missing].map((name) => catalog.match(name)?.id));
+  const staples = new Set(
+    mergeNeeds(catalog, [{ recipe, servings: recipe.servings }]).flatMap(({ name }) => {
+      const food = catalog.byName(name);
+      return food?.staple && !accountedFor.has(food.id) ? shelfName(food.name, country) : [];
+    }),
+  );
   return (
     <Card>
       {pantry.used.length > 0 && <Row icon="basket" title={t('recipe.pantryUsed')} detail={sentenceOf(pantry.used)} />}
-      {missing.length > 0 ? (
-        <Row icon="cart" title={t('recipe.pantryMissing')} detail={sentenceOf(missing)} />
-      ) : (
-        <Row icon="checkmark-done" title={t('recipe.nothingMissing')} detail={t('recipe.staples')} />
+      {missing.length > 0 && <Row icon="cart" title={t('recipe.pantryMissing')} detail={sentenceOf(missing)} />}
+      {staples.size > 0 && (
+        <Row icon="file-tray-stacked" title={t('recipe.staples')} detail={sentenceOf([...staples])} />
+      )}
+      {missing.length === 0 && (
+        <Row icon="checkmark-done" title={t(staples.size > 0 ? 'recipe.nothingElse' : 'recipe.nothingMissing')} />
       )}
     </Card>
   );

@@ -93,7 +93,7 @@ export function RecipeDetail({ recipe, firstServings, onRegenerated }: Props) {
       {hits.length > 0 && <AllergyBanner hits={hits} />}
       <RecipeHero recipe={recipe} />
       <NutritionSection recipe={recipe} />
-      <Inline>
+      <Inline stacks>
         <ActionTile icon="calendar" label={t('recipe.addToPlan')} onPress={() => setSheet('plan')} />
         <ActionTile icon="restaurant" label={t('recipe.log')} onPress={() => setSheet('log')} />
         {ask && !favorite && <ActionTile {...cookMode} />}

@@ -40,7 +40,7 @@ function AccountCard() {
       <Text variant="strong">{email}</Text>
       <Inline>
         <Icon name={behind ? 'cloud-offline' : 'cloud-done'} color={behind ? 'warning' : 'accent'} />
-        <Text variant="small" tone="muted">
+        <Text variant="small" tone="muted" style={{ flexShrink: 1 }}>
           {unsent > 0 ? t('settings.unsent', { count: unsent }) : t(failed ? 'settings.notSynced' : 'settings.synced')}
         </Text>
       </Inline>

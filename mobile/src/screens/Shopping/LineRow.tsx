@@ -7,17 +7,25 @@ import { Touchable } from '../../components/Touchable.tsx';
 import { UnsyncedBadge } from '../../components/UnsyncedBadge.tsx';
 import { t } from '../../i18n/index.ts';
 import { removeLine, tickLine } from '../../store/shopping.ts';
+import { useCramped } from '../../styles/textSize.tsx';
 import { space } from '../../styles/theme.ts';
 import type { WordedLine } from './wording.ts';
 
-export function LineRow({ line, name, amount, extra }: WordedLine) {
+export function LineRow({ line, name, amount, extra, inPantry }: WordedLine & { inPantry: boolean }) {
   const done = line.checked && !extra;
+  const owned = inPantry && !done && t('shopping.inPantry');
+  const cramped = useCramped();
+  const figure = (
+    <Text variant="label" tone="muted">
+      {amount}
+    </Text>
+  );
   return (
     <Inline>
       <Touchable
         role="checkbox"
         checked={line.checked}
-        label={[name, amount, extra].filter(Boolean).join(', ')}
+        label={[name, amount, extra, owned].filter(Boolean).join(', ')}
         onPress={() => void tickLine(line)}
         style={styles.row}
       >
@@ -30,16 +38,20 @@ export function LineRow({ line, name, amount, extra }: WordedLine) {
           <Text variant="strong" tone={done ? 'muted' : 'text'} style={done && styles.struck}>
             {name}
           </Text>
+          {cramped && !!amount && figure}
           {!!extra && (
             <Text variant="label" tone="warning">
               {extra}
             </Text>
           )}
+          {owned && (
+            <Text variant="small" tone="accent">
+              {owned}
+            </Text>
+          )}
           {line.unsynced && <UnsyncedBadge />}
         </View>
-        <Text variant="label" tone="muted">
-          {amount}
-        </Text>
+        {!cramped && figure}
       </Touchable>
       {line.manual && (
         <IconButton icon="trash-outline" label={t('common.remove', { name })} onPress={() => removeLine(line)} />

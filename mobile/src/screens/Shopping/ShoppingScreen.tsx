@@ -9,10 +9,12 @@ import { Screen } from '../../components/Screen.tsx';
 import { Section } from '../../components/Section.tsx';
 import { Text } from '../../components/Text.tsx';
 import { showToast } from '../../feedback/toast.ts';
+import { foodKey } from '../../foods/names.ts';
 import { formatWeek } from '../../i18n/dates.ts';
 import { t } from '../../i18n/index.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { shareFile } from '../../platform/share.ts';
+import { usePantryFoods } from '../../store/pantry.ts';
 import { useWeek } from '../../store/plans.ts';
 import { useProfile } from '../../store/profile.ts';
 import { updateList, useShoppingList } from '../../store/shopping.ts';
@@ -26,6 +28,7 @@ export function ShoppingScreen({ route, navigation }: ScreenProps<'Shopping'>) {
   const meals = useWeek(weekStart);
   const { lines, stale, missing } = useShoppingList(weekStart, meals);
   const groups = wordList(lines, useProfile());
+  const pantryFoods = usePantryFoods();
 
   const text = () => listAsText(`${t('shopping.title')}, ${formatWeek(weekStart)}`, groups);
   const failed = () => showToast(t('shopping.shareFailed'), 'error');
@@ -42,7 +45,7 @@ export function ShoppingScreen({ route, navigation }: ScreenProps<'Shopping'>) {
       kicker={formatWeek(weekStart)}
       footer={
         lines.length > 0 && (
-          <Inline>
+          <Inline stacks>
             <Button
               compact
               kind="secondary"
@@ -94,7 +97,7 @@ export function ShoppingScreen({ route, navigation }: ScreenProps<'Shopping'>) {
         >
           <Card role="group" aria-label={aisle} style={styles.rows}>
             {rows.map((row) => (
-              <LineRow key={row.line.id} {...row} />
+              <LineRow key={row.line.id} {...row} inPantry={pantryFoods.has(foodKey(row.line.name))} />
             ))}
           </Card>
         </Section>

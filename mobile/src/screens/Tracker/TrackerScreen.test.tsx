@@ -23,7 +23,7 @@ async function openTracker(options = {}) {
 
 test("editing and deleting yesterday's logs changes its total and its bar", async () => {
   await openTracker({ records: { logs: { a: log('Soup', '2027-03-15', 400), b: log('Pie', '2027-03-15', 650) } } });
-  await press('Monday, Mar 15: 1050 kcal', 'radio');
+  await press(/^Monday,? 15 Mar: 1050 kcal$/, 'radio');
   await press(/Soup/);
   await type('Calories (kcal)', '300');
   await press('Save');
@@ -31,7 +31,7 @@ test("editing and deleting yesterday's logs changes its total and its bar", asyn
   await press('Delete log');
   await press('Delete');
 
-  expect(await bar('Monday, Mar 15: 300 kcal')).toBeChecked();
+  expect(await bar(/^Monday,? 15 Mar: 300 kcal$/)).toBeChecked();
   expect(screen.getAllByText('300')).toHaveLength(2);
 });
 
@@ -41,7 +41,7 @@ test('a log of 3 portions is unchanged by saving it again, even after its recipe
   await press(/Pancakes/);
   await press('Save');
   expect(await screen.findByText('Logged 630 kcal')).toBeOnTheScreen();
-  expect(await bar('Tuesday, Mar 16: 630 kcal')).toBeChecked();
+  expect(await bar(/^Tuesday,? 16 Mar: 630 kcal$/)).toBeChecked();
 });
 
 test('1,5 portions add one and a half times the fiber, and a portion must be a number above 0', async () => {
@@ -70,6 +70,6 @@ test('a quick-add goes to the day in view, offline too', async () => {
   await press('Quick add');
   await type('Calories (kcal)', '250');
   await press('Save');
-  expect(await bar('Sunday, Mar 14: 250 kcal')).toBeChecked();
-  expect(await bar('Tuesday, Mar 16: 0 kcal')).toBeOnTheScreen();
+  expect(await bar(/^Sunday,? 14 Mar: 250 kcal$/)).toBeChecked();
+  expect(await bar(/^Tuesday,? 16 Mar: 0 kcal$/)).toBeOnTheScreen();
 });

@@ -59,7 +59,7 @@ export function TrackerScreen() {
       kicker={formatDay(date, today)}
       actions={<Pager unit="day" atEnd={date >= today} onShift={(by) => select(shiftDate(date, by))} />}
       footer={
-        <Inline>
+        <Inline stacks>
           <Button
             compact
             kind="secondary"

@@ -7,6 +7,7 @@ import { Touchable } from '../../components/Touchable.tsx';
 import { formatDayOfMonth, formatFullDate, formatShortWeekday } from '../../i18n/dates.ts';
 import { formatFigure, formatKcal } from '../../i18n/format.ts';
 import { t } from '../../i18n/index.ts';
+import { LimitTextSize } from '../../styles/textSize.tsx';
 import { radius, space, TOUCH_SIZE, useColors } from '../../styles/theme.ts';
 
 const HEIGHT = 104;
@@ -28,41 +29,43 @@ export function WeekChart({ days, goal, selected, onSelect }: Props) {
   const yOf = (kcal: number) => Math.min(HEIGHT - STUB, HEIGHT * (1 - kcal / top));
   return (
     <Card style={[styles.card, { marginHorizontal }]}>
-      <View role="radiogroup" aria-label={t('tracker.chart')} style={styles.bars}>
-        {days.map(({ date, eaten }) => {
-          const y = yOf(eaten.kcal);
-          return (
-            <Touchable
-              key={date}
-              role="radio"
-              checked={date === selected}
-              label={`${formatFullDate(date)}: ${formatKcal(eaten)}`}
-              onPress={() => onSelect(date)}
-              style={[styles.day, date === selected && { backgroundColor: colors.tint }]}
-            >
-              <Text center variant="label" numberOfLines={1} maxFontSizeMultiplier={1.2} style={styles.figure}>
-                {formatFigure(eaten.kcal, eaten.estimated).replace(' ', '')}
-              </Text>
-              <Svg width="100%" height={HEIGHT}>
-                <Rect
-                  x="22%"
-                  width="56%"
-                  y={y}
-                  height={HEIGHT - y}
-                  rx={4}
-                  fill={eaten.kcal ? colors.chart : colors.outline}
-                />
-                {!!goal && (
-                  <Line x1="0" x2="100%" y1={yOf(goal)} y2={yOf(goal)} stroke={colors.muted} strokeDasharray="4 4" />
-                )}
-              </Svg>
-              <Text center variant="small" tone="muted" maxFontSizeMultiplier={1.2}>
-                {`${formatShortWeekday(date)}\n${formatDayOfMonth(date)}`}
-              </Text>
-            </Touchable>
-          );
-        })}
-      </View>
+      <LimitTextSize to={1.2}>
+        <View role="radiogroup" aria-label={t('tracker.chart')} style={styles.bars}>
+          {days.map(({ date, eaten }) => {
+            const y = yOf(eaten.kcal);
+            return (
+              <Touchable
+                key={date}
+                role="radio"
+                checked={date === selected}
+                label={`${formatFullDate(date)}: ${formatKcal(eaten)}`}
+                onPress={() => onSelect(date)}
+                style={[styles.day, date === selected && { backgroundColor: colors.tint }]}
+              >
+                <Text center variant="label" numberOfLines={1} style={styles.figure}>
+                  {formatFigure(eaten.kcal, eaten.estimated).replace(' ', '')}
+                </Text>
+                <Svg width="100%" height={HEIGHT}>
+                  <Rect
+                    x="22%"
+                    width="56%"
+                    y={y}
+                    height={HEIGHT - y}
+                    rx={4}
+                    fill={eaten.kcal ? colors.chart : colors.outline}
+                  />
+                  {!!goal && (
+                    <Line x1="0" x2="100%" y1={yOf(goal)} y2={yOf(goal)} stroke={colors.muted} strokeDasharray="4 4" />
+                  )}
+                </Svg>
+                <Text center variant="small" tone="muted">
+                  {`${formatShortWeekday(date)}\n${formatDayOfMonth(date)}`}
+                </Text>
+              </Touchable>
+            );
+          })}
+        </View>
+      </LimitTextSize>
       {!!goal && (
         <Text center variant="small" tone="muted">
           {t('tracker.goalLine', { goal })}
