@@ -63,7 +63,14 @@ test('a file damaged on disk is fetched again', async () => {
   expect((await stored()).equals(WEIGHTS)).toBe(true);
 });
 
-test('a refusal names the address and the status', async () => {
-  answer = (request, response) => response.writeHead(404).end();
-  await expect(stored()).rejects.toThrow(/w\.bin: the hub answered 404/);
+test('a refusal names the model and the status, but not the address', async () => {
+  answer = (request, response) => response.writeHead(403).end();
+  await expect(stored()).rejects.toThrow(/^Could not download onnx\/w\.bin of maker\/model: the hub answered 403\.$/);
+});
+
+test("a password in the hub's address stays out of the error", async () => {
+  vi.stubEnv('HF_ENDPOINT', `http://operator:hunter2@127.0.0.1:${server.address().port}`);
+  const { message } = await stored().catch((error) => error);
+  expect(message).toContain('HF_ENDPOINT');
+  expect(message).not.toMatch(/hunter2|127\.0/);
 });

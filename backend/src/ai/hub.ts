@@ -43,7 +43,12 @@ export async function ensureModel(
     const target = join(folder, file.path);
     if (!(await wasChecked(target, file))) {
       const url = `${hub}/${model.repo}/resolve/${model.revision}/${file.path}`;
-      await fetchFile(url, target, file, (bytes) => onProgress?.(doneBytes + bytes, totalBytes), signal);
+      const onBytes = (bytes: number) => onProgress?.(doneBytes + bytes, totalBytes);
+      // The address can hold an operator's credentials, so no message shows it.
+      await fetchFile(url, target, file, onBytes, signal).catch((error: Error) => {
+        signal?.throwIfAborted();
+        throw new Error(`Could not download ${file.path} of ${model.repo}: ${error.message}.`);
+      });
     }
     doneBytes += file.bytes;
     onProgress?.(doneBytes, totalBytes);
@@ -79,7 +84,7 @@ async function fetchFile(url: string, target: string, file: HubFile, onBytes: On
       await download(url, partial, file.bytes, onBytes, signal);
       if (!(await isIntact(partial, file))) {
         await rm(partial);
-        throw new Error(`${url} does not match its checksum, so the download was thrown away.`);
+        throw new Error('it does not match its checksum, so it was thrown away');
       }
       await rename(partial, target);
     }
@@ -103,14 +108,18 @@ async function download(url: string, partial: string, bytes: number, onBytes: On
     const size = await sizeOf(partial);
     fruitless = size > most ? 0 : fruitless + 1;
     most = Math.max(most, size);
-    if (fruitless === FRUITLESS_TRIES) throw new Error(`Could not download ${url}: ${problem}.`);
+    if (fruitless === FRUITLESS_TRIES) throw new Error(problem);
     await sleep(fruitless * RETRY_MS, undefined, { signal });
   }
 }
 
 async function appendRest(url: string, partial: string, bytes: number, onBytes: OnBytes, signal?: AbortSignal) {
   const offset = await sizeOf(partial);
-  const response = await fetch(url, { headers: offset > 0 ? { range: `bytes=${offset}-` } : {}, signal });
+  const headers = offset > 0 ? { range: `bytes=${offset}-` } : undefined;
+  // The messages of `fetch` itself quote the address.
+  const response = await fetch(url, { headers, signal }).catch(({ cause }: { cause?: { code?: string } }) => {
+    throw new Error(`the hub was not reached (${cause?.code ?? 'HF_ENDPOINT must be a URL without a password'})`);
+  });
   if (!response.ok || !response.body) {
     await response.body?.cancel();
     throw new Error(`the hub answered ${response.status}`);
