@@ -13,14 +13,16 @@ import { seedMeta } from './models/meta.ts';
 import { buildApp } from './routers/app.ts';
 import type { WebApps } from './routers/web-apps.ts';
 import type { Engines } from './services/engines.ts';
-import { seedLibrary, seedNutrients, type LibrarySeed } from './services/library/seeding.ts';
+import { seedLibraryOnce, seedNutrients, type LibrarySeed } from './services/library/seeding.ts';
 import { createServices } from './services/services.ts';
 import { startBackground } from './services/upkeep/background.ts';
 import { checkHealth } from './services/upkeep/health.ts';
 
 export interface ServerParts {
   /** Given the larder that was read from the database: the recipes to seed, and the models, still loading. */
-  kitchen: (larder: Larder) => { seeds: LibrarySeed[]; engines: Engines };
+  kitchen: (larder: Larder) => { seeds: () => LibrarySeed[]; engines: Engines };
+  /** A digest of everything that the seeds are made from. Without one, they are made at every start. */
+  seedSources?: string;
   /** Shows the operator a line. */
   print: (line: string) => void;
   webApps?: WebApps;
@@ -30,7 +32,7 @@ export interface ServerParts {
 const DRAIN_MS = 2000;
 
 /** Opens, migrates and seeds the database, and listens. Models go on loading after this returns. */
-export async function startServer(settings: Settings, { kitchen, print, webApps }: ServerParts) {
+export async function startServer(settings: Settings, { kitchen, seedSources, print, webApps }: ServerParts) {
   const log = createLog(settings.logLevel);
   const shutdown = new AbortController();
   setMaxListeners(0, shutdown.signal);
@@ -53,7 +55,7 @@ export async function startServer(settings: Settings, { kitchen, print, webApps 
     const larder = loadLarder(nutrients);
     const { seeds, engines } = kitchen(larder);
     closers.push(() => engines.close());
-    await db.transaction((tx) => lockForSetup(tx).then(() => seedLibrary(tx, seeds)));
+    await db.transaction((tx) => lockForSetup(tx).then(() => seedLibraryOnce(tx, seeds, seedSources)));
 
     const jobs = await startJobs(database, log);
     closers.push(() => jobs.stop());

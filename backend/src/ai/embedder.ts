@@ -31,6 +31,8 @@ export interface Embedder {
   close(): Promise<void>;
 }
 
+export type Embedding = Pick<Embedder, 'embed'>;
+
 export type EmbedJob = { id: number; texts: string[] };
 export type EmbedReply = { id: number; vectors: Float32Array[] } | { id: number; error: string };
 

@@ -1,13 +1,10 @@
 import { spawnSync } from 'node:child_process';
-import { createHash } from 'node:crypto';
-import { existsSync, readdirSync, readFileSync, writeFileSync } from 'node:fs';
+import { existsSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
-import { fileURLToPath } from 'node:url';
 import { SetupError } from '../core/errors.ts';
 import { waitForFileLock } from '../core/file-lock.ts';
+import { hashSources, ROOT } from '../core/sources.ts';
 import type { WebApps } from '../routers/web-apps.ts';
-
-const ROOT = fileURLToPath(new URL('../../..', import.meta.url));
 
 export const WEB_APPS: WebApps = { app: join(ROOT, 'mobile/dist'), admin: join(ROOT, 'admin/dist') };
 
@@ -15,20 +12,6 @@ const BUILDS = [
   { name: 'web app', workspace: 'mobile', script: 'export:web', sources: ['packages', 'data/foods'] },
   { name: 'Library Admin', workspace: 'admin', script: 'build', sources: ['packages'] },
 ];
-
-const NOT_A_SOURCE = /^(\..*|node_modules|dist|generated|test|.*\.test\.tsx?)$/;
-
-const filesIn = (folder: string): string[] =>
-  readdirSync(join(ROOT, folder), { withFileTypes: true })
-    .filter(({ name }) => !NOT_A_SOURCE.test(name))
-    .flatMap((entry) => (entry.isDirectory() ? filesIn(`${folder}/${entry.name}`) : `${folder}/${entry.name}`));
-
-/** By content, since copying and checking out change files' times. */
-function hashSources(folders: string[]): string {
-  const hash = createHash('sha256');
-  for (const file of folders.flatMap(filesIn).sort()) hash.update(file).update(readFileSync(join(ROOT, file)));
-  return hash.digest('hex');
-}
 
 /** Builds each web app that is missing, or was built from other sources. */
 export async function buildWebApps(): Promise<void> {

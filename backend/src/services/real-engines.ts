@@ -1,6 +1,8 @@
+import { join } from 'node:path';
 import type { Cookbook, Larder } from '@meal-planner/kitchen/server';
-import { EMBEDDING_MODEL, loadEmbedder } from '../ai/embedder.ts';
+import { EMBEDDING_MODEL, loadEmbedder, type Embedding } from '../ai/embedder.ts';
 import { defaultModelDir } from '../ai/hub.ts';
+import { withKeptVectors } from '../ai/kept-vectors.ts';
 import { openModelSlot } from '../ai/model-slot.ts';
 import { VISION_MODEL } from '../ai/vision/index.ts';
 import type { Settings } from '../core/settings.ts';
@@ -21,8 +23,13 @@ function startLanguage({ settings, larder, cookbook, print }: Options, modelDir:
   async function load(folder: string) {
     const embedder = await loadEmbedder(folder);
     const close = () => embedder.close();
+    const keeping = <Result>(name: string, work: (embedder: Embedding) => Promise<Result>) =>
+      withKeptVectors(embedder, join(modelDir, 'vectors', `${name}.bin`), work);
     try {
-      return { embedder, pipeline: await createPipeline({ larder, cookbook, embedder, writer }), close };
+      const pipeline = await keeping('cookbook', (kept) =>
+        createPipeline({ larder, cookbook, embedder: kept, writer }),
+      );
+      return { embedder, pipeline, embedLibrary: keeping.bind(null, 'library'), close };
     } catch (error) {
       await close();
       throw error;

@@ -11,7 +11,7 @@ export async function createServices(context: Context, larder: Larder, language:
   const { published } = await library.current();
   // So that the first auto-fill does not wait for the whole library to be embedded.
   language.loaded
-    .then((loaded) => loaded && vectorsOf(loaded.embedder, published))
+    .then((loaded) => loaded?.embedLibrary((embedder) => vectorsOf(embedder, published)))
     .catch((err: unknown) => context.closing.aborted || context.log.warn({ err }, 'could not embed the library'));
   return { ...context, larder, language, vision, library, vectorsOf };
 }

@@ -1,6 +1,6 @@
 import { adminPageSchema, adminRecipeSchema } from '@meal-planner/contract';
-import { beforeAll, expect, test } from 'vitest';
-import { seedLibrary } from '../../src/services/library/seeding.ts';
+import { beforeAll, expect, test, vi } from 'vitest';
+import { seedLibrary, seedLibraryOnce } from '../../src/services/library/seeding.ts';
 import { anEdit, aPhoto, ASK, CURATOR, tally } from '../support/client.ts';
 import { aSeed, sampleSeeds } from '../support/fakes.ts';
 
@@ -68,6 +68,18 @@ export default function curation(server) {
       expect.stringContaining('immutable'),
     ]);
     expect((await server.anyone('GET', old)).status).toBe(404);
+  });
+
+  test('the seeds are rendered again only when their sources or the library have changed', async () => {
+    const { db } = server.context;
+    async function isRendered(sources) {
+      const seeds = vi.fn(() => sampleSeeds(server.larder));
+      await db.transaction((tx) => seedLibraryOnce(tx, seeds, sources));
+      return seeds.mock.calls.length > 0;
+    }
+    expect([await isRendered('one'), await isRendered('one'), await isRendered('two')]).toEqual([true, false, true]);
+    await db.transaction((tx) => seedLibrary(tx, sampleSeeds(server.larder)));
+    expect([await isRendered('two'), await isRendered('two')]).toEqual([true, false]);
   });
 
   test("editing or archiving withdraws a dish from generation, and seeding never undoes a curator's work", async () => {

@@ -78,7 +78,7 @@ export function fakeEngines(larder, role = 'all') {
   };
   const embedder = { embed: async (texts) => texts.map(vectorOf) };
   const engines = {
-    language: role === 'worker' ? null : slot({ embedder, pipeline }),
+    language: role === 'worker' ? null : slot({ embedder, pipeline, embedLibrary: (work) => work(embedder) }),
     vision: role === 'api' ? null : slot(recognizer),
     statuses: () => [
       { job: 'embedding', name: 'fake', state: fake.ready ? 'ready' : 'loading', receivedBytes: 0, totalBytes: 0 },

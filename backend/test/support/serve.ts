@@ -18,7 +18,7 @@ run(async () => {
       const { fake, engines } = fakeEngines(larder, settings.role);
       fake.generate = announced('generating', fake.generate);
       fake.recognize = announced('scanning', fake.recognize);
-      return { seeds: sampleSeeds(larder), engines };
+      return { seeds: () => sampleSeeds(larder), engines };
     },
   });
   closeOnSignal(server.close);

@@ -20,7 +20,7 @@ export async function startTestServer(environment, webApps) {
     kitchen(larder) {
       const { fake, engines } = fakeEngines(larder, settings.role);
       Object.assign(test, { fake, larder });
-      return { seeds: sampleSeeds(larder), engines };
+      return { seeds: () => sampleSeeds(larder), engines };
     },
   });
   return Object.assign(test, server, {

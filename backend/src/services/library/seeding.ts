@@ -3,7 +3,7 @@ import type { NutrientRow, WeighedRecipe } from '@meal-planner/kitchen';
 import type { Db } from '../../core/database/database.ts';
 import { digest } from '../../core/digest.ts';
 import { insertLibraryRow, listSeedStates, updateLibraryRow } from '../../models/library.ts';
-import { nextLibraryRevision } from '../../models/meta.ts';
+import { nextLibraryRevision, readMeta, writeMeta } from '../../models/meta.ts';
 import { readNutrients, replaceNutrients } from '../../models/nutrients.ts';
 import { toLine } from './recipe-views.ts';
 
@@ -47,4 +47,15 @@ export async function seedLibrary(tx: Db, seeds: LibrarySeed[]): Promise<void> {
     if (seedHash === null || edited || status !== 'published') continue;
     await updateLibraryRow(tx, id, { status: 'archived', seedHash: null, version: version + 1, revision });
   }
+}
+
+/**
+ * Rendering the seeds takes seconds, so it is skipped if these same sources were the last thing to change the library.
+ * The revision tells: every edit raises it, and so does seeding by any other release.
+ */
+export async function seedLibraryOnce(tx: Db, seeds: () => LibrarySeed[], sources?: string): Promise<void> {
+  const stamp = async () => `${sources} ${await readMeta(tx, 'library-revision')}`;
+  if (sources && (await readMeta(tx, 'library-seeded')) === (await stamp())) return;
+  await seedLibrary(tx, seeds());
+  await writeMeta(tx, 'library-seeded', await stamp());
 }

@@ -1,7 +1,7 @@
 import { randomInt } from 'node:crypto';
 import { recordSchemas, type AutofillReply, type AutofillRequest } from '@meal-planner/contract';
 import { fillWeek, type Larder } from '@meal-planner/kitchen/server';
-import type { Embedder } from '../../ai/embedder.ts';
+import type { Embedding } from '../../ai/embedder.ts';
 import type { Context } from '../../core/context.ts';
 import type { Db } from '../../core/database/database.ts';
 import { ApiError } from '../../core/errors.ts';
@@ -18,7 +18,7 @@ const FAVORITES_FOR_TASTE = 30;
 const MONDAY = 1;
 
 /** The mean of the user's newest favourites, from the library or their own. */
-async function tasteOf(db: Db, userId: string, embedder: Embedder, vectors: Map<string, Float32Array>) {
+async function tasteOf(db: Db, userId: string, embedder: Embedding, vectors: Map<string, Float32Array>) {
   const ids = (await listLiveRecords(db, userId, ['favorites'])).slice(0, FAVORITES_FOR_TASTE).map(({ id }) => id);
   const own = await findRecords(db, userId, 'recipes', ids);
   const texts = own

@@ -1,5 +1,5 @@
 import type { Recipe } from '@meal-planner/contract';
-import type { Embedder } from '../../ai/embedder.ts';
+import type { Embedding } from '../../ai/embedder.ts';
 import type { Entry } from '../library/library.ts';
 
 /** Small, so that a cook's generation never waits long behind the library's. */
@@ -14,7 +14,7 @@ export function createRecipeVectors(closing: AbortSignal) {
   const known = new WeakMap<Entry, Float32Array>();
   let queue: Promise<unknown> = Promise.resolve();
 
-  async function embedMissing(embedder: Embedder, entries: Entry[]) {
+  async function embedMissing(embedder: Embedding, entries: Entry[]) {
     const missing = entries.filter((entry) => !known.has(entry));
     for (let start = 0; start < missing.length && !closing.aborted; start += BATCH) {
       const batch = missing.slice(start, start + BATCH);
@@ -23,7 +23,7 @@ export function createRecipeVectors(closing: AbortSignal) {
     }
   }
 
-  return async function vectorsOf(embedder: Embedder, entries: Entry[]): Promise<Map<string, Float32Array>> {
+  return async function vectorsOf(embedder: Embedding, entries: Entry[]): Promise<Map<string, Float32Array>> {
     const turn = queue.then(() => embedMissing(embedder, entries));
     queue = turn.catch(() => {});
     await turn;
