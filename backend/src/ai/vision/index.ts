@@ -1,2 +1,2 @@
-export { startMatcher, type Matcher } from './matcher.ts';
+export { closeMatchers, startMatchers, type Matcher, type Matchers } from './matcher.ts';
 export { PATCHES_PER_SIDE, PICTURE_SIDE, VISION_MODEL, WIDTH } from './model.ts';

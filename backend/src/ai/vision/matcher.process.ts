@@ -1,19 +1,15 @@
 import { once } from 'node:events';
-import { availableParallelism } from 'node:os';
 import { join } from 'node:path';
 import { InferenceSession, Tensor } from 'onnxruntime-node';
 import { matchingModel, type MatcherSetup } from './matching-model.ts';
 import { PICTURE_SIDE } from './model.ts';
 import { openWeights } from './weights.ts';
 
-/** One picture has too little work in it to keep more threads busy. */
-const MOST_THREADS = 4;
-
 process.on('disconnect', () => process.exit());
 
-const [setup] = (await once(process, 'message')) as [MatcherSetup];
+const [setup] = (await once(process, 'message')) as [MatcherSetup & { threads: number }];
 const session = await InferenceSession.create(matchingModel(openWeights(join(setup.dir, 'model.safetensors')), setup), {
-  intraOpNumThreads: Math.min(MOST_THREADS, availableParallelism()),
+  intraOpNumThreads: setup.threads,
   // A thread that spins while it waits takes its core from the API and the database.
   extra: { session: { intra_op: { allow_spinning: '0' } } },
 });

@@ -1,13 +1,20 @@
 import { fork, type ChildProcess, type Serializable } from 'node:child_process';
 import { once } from 'node:events';
-import { constants, setPriority } from 'node:os';
+import { availableParallelism, constants, setPriority } from 'node:os';
 import type { MatcherSetup } from './matching-model.ts';
+
+/** Each process holds its own copy of the weights. */
+const MOST_PROCESSES = 2;
+/** One picture has too little work in it to keep more threads busy. */
+const MOST_THREADS = 2;
 
 export interface Matcher {
   /** For RGB bytes of `PICTURE_SIDE` square: one row for each mask, of one logit for each text. */
   match(pixels: Uint8Array): Promise<Float32Array>;
   close(): Promise<void>;
 }
+
+export type Matchers = [Matcher, ...Matcher[]];
 
 /** Sends one message and gives the answer, or fails if the process goes first. */
 function ask<Answer>(child: ChildProcess, message: Serializable): Promise<Answer> {
@@ -23,7 +30,7 @@ function ask<Answer>(child: ChildProcess, message: Serializable): Promise<Answer
 }
 
 /** Runs the model in a process of its own, one picture at a time. If that process dies, the next picture starts another. */
-export async function startMatcher(setup: MatcherSetup): Promise<Matcher> {
+async function startMatcher(setup: MatcherSetup, threads: number): Promise<Matcher> {
   let running: ChildProcess | null = null;
   let closed = false;
   let queue: Promise<unknown> = Promise.resolve();
@@ -41,7 +48,7 @@ export async function startMatcher(setup: MatcherSetup): Promise<Matcher> {
     if (child.pid) setPriority(child.pid, constants.priority.PRIORITY_BELOW_NORMAL);
     const forget = () => (running = null);
     running = child.once('exit', forget).on('error', forget);
-    await ask(child, setup);
+    await ask(child, { ...setup, threads });
     return child;
   }
 
@@ -57,4 +64,23 @@ export async function startMatcher(setup: MatcherSetup): Promise<Matcher> {
       if (running?.kill()) await once(running, 'exit');
     },
   };
+}
+
+export async function closeMatchers(matchers: Matchers): Promise<void> {
+  await Promise.all(matchers.map((matcher) => matcher.close()));
+}
+
+/** Threads that share a picture wait for each other at every step, so two cores do more with a picture each. */
+export async function startMatchers(setup: MatcherSetup): Promise<Matchers> {
+  const processes = Math.min(MOST_PROCESSES, availableParallelism());
+  const threads = Math.min(MOST_THREADS, Math.ceil(availableParallelism() / processes));
+  // One after another, because a process needs twice its memory while it loads.
+  const matchers: Matchers = [await startMatcher(setup, threads)];
+  try {
+    while (matchers.length < processes) matchers.push(await startMatcher(setup, threads));
+    return matchers;
+  } catch (error) {
+    await closeMatchers(matchers);
+    throw error;
+  }
 }

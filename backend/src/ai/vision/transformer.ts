@@ -15,9 +15,12 @@ function quantize(rows: Float32Array, outputs: number): { columns: Int8Array; sc
   const scales = new Float32Array(outputs);
   for (let output = 0; output < outputs; output++) {
     const row = rows.subarray(output * inputs, (output + 1) * inputs);
-    const scale = row.reduce((peak, weight) => Math.max(peak, Math.abs(weight)), Number.EPSILON) / WEIGHT_LIMIT;
+    let peak = Number.EPSILON;
+    for (let input = 0; input < inputs; input++) peak = Math.max(peak, Math.abs(row[input] ?? 0));
+    const scale = peak / WEIGHT_LIMIT;
     scales[output] = scale;
-    row.forEach((weight, input) => (columns[input * outputs + output] = Math.round(weight / scale)));
+    for (let input = 0; input < inputs; input++)
+      columns[input * outputs + output] = Math.round((row[input] ?? 0) / scale);
   }
   return { columns, scales };
 }

@@ -1,7 +1,7 @@
 import { readFile } from 'node:fs/promises';
 import type { ScanItem } from '@meal-planner/contract';
 import type { Catalog } from '@meal-planner/kitchen';
-import { startMatcher } from '../../ai/vision/index.ts';
+import { closeMatchers, startMatchers } from '../../ai/vision/index.ts';
 import { WINDOW_MASKS } from './recognizing/regions.ts';
 import { survey } from './recognizing/survey.ts';
 import { unpackVectors, VECTOR_FILE } from './recognizing/text-vectors.ts';
@@ -22,12 +22,12 @@ export async function loadRecognizer(dir: string, catalog: Catalog): Promise<Rec
   const stranger = looks.find(({ food }) => food && !catalog.byName(food.name));
   if (stranger) throw new Error(`data/vision names "${stranger.text}", which is not in the catalog`);
   const texts = unpackVectors(await readFile(VECTOR_FILE), looks);
-  const matcher = await startMatcher({ dir, texts, masks: WINDOW_MASKS });
+  const matchers = await startMatchers({ dir, texts, masks: WINDOW_MASKS });
 
   return {
     async recognize(uprightJpeg, { budgetMs, signal, onFirstLook }) {
-      return survey(await openViewer(matcher, uprightJpeg, budgetMs, signal), looks, onFirstLook);
+      return survey(await openViewer(matchers, uprightJpeg, budgetMs, signal), looks, onFirstLook);
     },
-    close: () => matcher.close(),
+    close: () => closeMatchers(matchers),
   };
 }

@@ -33,7 +33,9 @@ async function scan(things: Thing[], mostViews = Infinity) {
   const firstLooks: { views: number; names: string[] }[] = [];
   const viewer = {
     size: { width: 1000, height: 1000 },
-    viewsLeft: () => Math.max(0, mostViews - crops.length),
+    async viewInTime(tiles: Box[], onView) {
+      for (const tile of tiles.slice(0, mostViews - crops.length)) onView(await viewer.view(tile));
+    },
     async view(crop: Box) {
       crops.push(crop);
       const rows = windowBoxes(crop).flatMap((window) => looks.map(({ text }) => logit(things, window, text)));

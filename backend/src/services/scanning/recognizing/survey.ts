@@ -48,14 +48,11 @@ export async function survey(
   const sightings = readSightings(overview, looks, setting, TEMPERATURES.far);
   const closeness = sum(sightings[0]?.foods.map(({ strength }) => strength) ?? []);
 
-  async function lookCloser(pass: Pass) {
-    for (const tile of promising(viewer.size, sightings, pass)) {
-      if (viewer.viewsLeft() === 0) return;
-      const view = await viewer.view(tile);
+  const lookCloser = (pass: Pass) =>
+    viewer.viewInTime(promising(viewer.size, sightings, pass), (view) => {
       views.push(view);
       sightings.push(...readSightings(view, looks, setting, TEMPERATURES.far));
-    }
-  }
+    });
 
   await lookCloser(FIRST_PASS);
   if (closeness >= CLOSENESS.closeUp) {

@@ -1,17 +1,18 @@
 import sharp from 'sharp';
-import { PICTURE_SIDE, type Matcher } from '../../../ai/vision/index.ts';
+import { PICTURE_SIDE, type Matcher, type Matchers } from '../../../ai/vision/index.ts';
 import { inPixels, type Box, type Size } from './regions.ts';
 import type { View } from './sightings.ts';
 
 export interface Viewer {
   size: Size;
+  /** Views a crop, however late it is. */
   view(crop: Box): Promise<View>;
-  /** How many more views there is time for, at the pace so far. */
-  viewsLeft(): number;
+  /** Views crops, several at once and the first first, while there is time for another at the pace so far. */
+  viewInTime(crops: Box[], onView: (view: View) => void): Promise<void>;
 }
 
 export async function openViewer(
-  matcher: Matcher,
+  matchers: Matchers,
   photo: Buffer,
   budgetMs: number,
   signal: AbortSignal,
@@ -24,24 +25,39 @@ export async function openViewer(
     .toBuffer({ resolveWithObject: true });
   const durations: number[] = [];
 
+  async function view(matcher: Matcher, crop: Box): Promise<View> {
+    signal.throwIfAborted();
+    const started = performance.now();
+    const pixels = await sharp(data, { raw: info })
+      .extract(inPixels(crop, info))
+      .resize(PICTURE_SIDE, PICTURE_SIDE, { fit: 'fill' })
+      .raw()
+      .toBuffer();
+    const logits = await matcher.match(pixels);
+    durations.push(performance.now() - started);
+    return { crop, logits };
+  }
+
+  function* whileThereIsTime(crops: Box[]) {
+    for (const crop of crops) {
+      // The median is not thrown by a first view that had to restart the model.
+      const pace = durations.toSorted((a, b) => a - b)[Math.floor((durations.length - 1) / 2)] ?? 0;
+      if (performance.now() + pace > deadline) return;
+      yield crop;
+    }
+  }
+
   return {
     size: info,
-    async view(crop) {
-      signal.throwIfAborted();
-      const started = performance.now();
-      const pixels = await sharp(data, { raw: info })
-        .extract(inPixels(crop, info))
-        .resize(PICTURE_SIDE, PICTURE_SIDE, { fit: 'fill' })
-        .raw()
-        .toBuffer();
-      const logits = await matcher.match(pixels);
-      durations.push(performance.now() - started);
-      return { crop, logits };
-    },
-    viewsLeft() {
-      // The median is not thrown by a first view that had to restart the model.
-      const pace = durations.toSorted((a, b) => a - b)[Math.floor((durations.length - 1) / 2)] ?? 1;
-      return Math.max(0, Math.floor((deadline - performance.now()) / pace));
+    view: (crop) => view(matchers[0], crop),
+    async viewInTime(crops, onView) {
+      // The matchers share one generator, so a loop that fails closes it for the others too.
+      const waiting = whileThereIsTime(crops);
+      await Promise.all(
+        matchers.map(async (matcher) => {
+          for (const crop of waiting) onView(await view(matcher, crop));
+        }),
+      );
     },
   };
 }
