@@ -27,8 +27,10 @@ function install() {
     recursive: true,
     filter: (path) => !relative(source, path).split(sep).includes('node_modules'),
   });
+  // npm never packs the lockfile of a project's root, so the package carries a copy.
+  cpSync(join(source, 'bin/package-lock.json'), join(folder, 'package-lock.json'));
   const { status } = spawnSync(
-    'npm install --ignore-scripts --include=dev --global=false --no-audit --no-fund --loglevel=error',
+    'npm ci --ignore-scripts --include=dev --global=false --no-audit --no-fund --loglevel=error',
     {
       cwd: folder,
       shell: true,
