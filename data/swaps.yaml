@@ -123,6 +123,8 @@ stand-ins:
     use: [gluten-free spaghetti]
   - for: ["@short pasta", "@small pasta"]
     use: [gluten-free pasta]
+  - for: [lasagna sheet]
+    use: [egg-free lasagna sheet]
   - for: [egg noodles, fresh egg noodles, wheat noodles, ramen noodles, udon noodles, soba noodles]
     use: [rice noodles]
   - for: ["@sliced bread", baguette, ciabatta]

@@ -213,7 +213,7 @@
     herb: 0.5 tsp dried thyme | @dried-herb
     flour: 1 tbsp all-purpose flour | 2 tsp cornstarch
     stock: 320 ml chicken stock | vegetable stock
-    cream: 80 ml heavy cream | crème fraîche | sour cream | light cream | 60 g cream cheese | 100 ml milk
+    cream: 80 ml heavy cream | crème fraîche | sour cream | light cream | 60 g cream cheese
     mustard: 2 tsp Dijon mustard | wholegrain mustard | none
     pepper: 0.25 tsp black pepper
   phases:

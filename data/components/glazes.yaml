@@ -127,6 +127,7 @@
   title: balsamic-glazed
   call: glaze
   cuisines: [Italian, French, American, British]
+  suits: [poultry, red-meat, mince, sausage, salmon, frying-cheese, mushrooms, winter-squash]
   serves: 2
   prep: 1
   roles:
@@ -279,6 +280,7 @@
   type: glaze
   title: sticky chili-garlic
   call: glaze
+  cuisines: [Chinese, Korean, Thai, Vietnamese, Southeast Asian, Filipino, Caribbean]
   serves: 2
   prep: 2
   roles:

@@ -67,7 +67,7 @@
   serves: 2
   prep: 4
   roles:
-    veg (raw, 3): 150 g cucumber + 150 g cherry tomatoes | @salad-vegetable | @savoury-fruit | chickpea
+    veg (raw, 3): 150 g cucumber + 150 g cherry tomatoes | @salad-vegetable | @savoury-fruit
     herb (raw): none | 6 g parsley | @soft-herb
     oil: 1 tbsp olive oil | vegetable oil
     acid: 2 tsp lemon juice | lime juice | red wine vinegar

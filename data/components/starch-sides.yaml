@@ -173,7 +173,7 @@
   serves: 2
   prep: 1
   roles:
-    bread: 120 g crusty bread, sliced | sourdough bread | baguette | ciabatta | rye bread | focaccia | whole wheat bread | white bread | multigrain bread
+    bread: 120 g crusty bread | sourdough bread | baguette | ciabatta | rye bread | focaccia | 4 slices whole wheat bread | 4 slices white bread | 4 slices multigrain bread
   steps: |
     serve: {bread}
 

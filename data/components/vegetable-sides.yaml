@@ -39,7 +39,7 @@
     soy: 2 tsp soy sauce | 1 pinch salt
     sesame: 2 tsp sesame seeds | 1 tsp sesame oil
   steps: |
-    Heat {oil} in a wok or second pan on high. {cook greens} Toss with {soy,sesame}.
+    Heat {oil} in a wok or wide pan on high. {cook greens} Toss with {soy,sesame}.
 
 - name: Stir-fried vegetables
   type: vegetable-side
@@ -54,7 +54,7 @@
     ginger: 8 g ginger, in matchsticks | none
     soy: 2 tsp soy sauce | oyster sauce | 1 pinch salt
   steps: |
-    Heat {oil} in a wok or second pan on high. {cook veg} Toss with {ginger,soy} for 30 seconds.
+    Heat {oil} in a wok or wide pan on high. {cook veg} Toss with {ginger,soy} for 30 seconds.
 
 - name: Roast vegetables
   aka: [roasted vegetables]
@@ -83,7 +83,7 @@
     salt: 0.25 tsp salt
     acid: 1 tsp lemon juice | red wine vinegar | balsamic vinegar
   steps: |
-    Heat {oil} in a second pan on medium-high. {cook veg} Season with {salt,acid}.
+    Heat {oil} in a frying pan on medium-high. {cook veg} Season with {salt,acid}.
 
 - name: Buttered vegetables
   type: vegetable-side
@@ -130,7 +130,7 @@
     turmeric: 0.25 tsp ground turmeric
     salt: 0.25 tsp salt
   steps: |
-    Heat {oil} in a second pan on medium-high. {cook veg} Stir in {cumin,turmeric,salt} for 1 minute, until fragrant.
+    Heat {oil} in a frying pan on medium-high. {cook veg} Stir in {cumin,turmeric,salt} for 1 minute, until fragrant.
 
 - name: Warm beans
   type: vegetable-side

@@ -101,7 +101,7 @@
   prep: 10
   batch: true
   roles:
-    chicken: 1 whole chicken, about 1.6 kg
+    chicken: 1 whole chicken, about 1.6 kg each
     butter: 30 g butter, soft | 2 tbsp olive oil
     salt: 1.5 tsp salt
     pepper: 0.5 tsp black pepper

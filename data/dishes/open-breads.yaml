@@ -291,17 +291,17 @@
   roles:
     rub: use smoky paprika rub | use @rub
     meat: 280 g ground pork | ground beef | lean ground beef | ground lamb | ground turkey | ground chicken | ground venison | ground bison | 280 g venison, finely chopped | 280 g salmon, skinned and finely chopped
-    mix: 60 g apple, grated and squeezed | zucchini | carrot | 50 g feta, crumbled | 8 g mint, chopped | 8 g cilantro, chopped | 8 g parsley, chopped | 2 green onion, finely chopped | 1 jalapeño, finely chopped | 40 g chorizo, finely chopped | none
-    salt: 0.25 tsp salt
+    mix: none | 60 g apple, grated and squeezed | zucchini | carrot | 50 g feta, crumbled | 8 g mint, chopped | 8 g cilantro, chopped | 8 g parsley, chopped | 2 green onion, finely chopped | 1 jalapeño, finely chopped | 40 g chorizo, finely chopped
+    salt: 0.5 tsp salt
     oil: 2 tsp vegetable oil
     cheese (raw): none | 45 g cheddar, sliced | @melting-cheese | blue cheese | goat cheese
     buns: 2 burger bun, split | brioche bun | 2 bread roll, split | 2 ciabatta, split | 2 pita, split | 2 English muffin, split | 8 leaf lettuce, large
     spread: 2 tbsp mayonnaise | ketchup | barbecue sauce | Greek yogurt | tzatziki | onion chutney | mango chutney | 1 tbsp Dijon mustard | none
-    fresh (raw, 3): 30 g arugula | @salad-leaf | tomato, sliced | red onion | cucumber | avocado | cooked beet | pineapple | dill pickle | kimchi | none
+    fresh (raw, 3): 30 g lettuce + 80 g tomato, sliced | 30 g @salad-leaf | 80 g tomato, sliced | red onion | cucumber | avocado | cooked beet | pineapple | dill pickle | kimchi | none
     side: none | use potato wedges | use root wedges | use freezer fries | use @salad-side
   steps: |
     {rub.mix} Work it lightly into {meat} with {mix,salt}. Shape into patties 2 cm thick (one for each serving), with a dimple in the middle.
-    {batches:4} Fry in {oil} on medium-high for 5 minutes a side, without pressing, until crusty and {meat.safe}. Top with {cheese} and cover for 1 minute, to melt.
+    {batches:4} Fry in {oil} in a frying pan on medium-high for 5 minutes a side, without pressing, until crusty and {meat.safe}. Top with {cheese} and cover for 1 minute, to melt.
     [buns not lettuce:Brown the cut sides of {buns} in the pan for 1 minute.] Stack the patties in {buns}[ with {spread,fresh}].
 
 - name: Any-bean burgers

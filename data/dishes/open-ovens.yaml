@@ -66,7 +66,7 @@
   serves: 4
   prep: 12
   roles:
-    veg (steam, 3): 500 g leek + 500 g potatoes | @brassica | parsnip | celeriac | sweet potato | turnip | rutabaga | @winter-squash | @potatoes | @leafy | leek | asparagus | green bean | zucchini
+    veg (steam, 3): 500 g leek + 500 g potatoes | @brassica | parsnip | celeriac | sweet potato | turnip | rutabaga | @winter-squash | @potatoes | kale | Swiss chard | leek | asparagus | green bean | zucchini
     butter: 35 g butter
     main (saute): none | 150 g ham | bacon | pancetta | lardon | chorizo | @poultry | @sausage | cooked chicken | cooked turkey | canned tuna | salmon | butter bean | cannellini bean | mushroom
     flour: 3 tbsp all-purpose flour

@@ -171,7 +171,7 @@
   steps: |
     Pat {main} dry and season with {salt,pepper}.
     leave: Heat {oil} in a frying pan on medium-high. {batches:4} Fry {main} for {main.half} a side, until {main.done}.
-    Lift {main} onto a warm plate. {sauce.make}
+    Lift {main} onto a warm plate[main is duck: and pour off most of the fat]. {sauce.make}
     Spoon {sauce} over {main}.
 
 - name: Marinated grill

@@ -393,8 +393,8 @@
     top (raw, 2): 6 g cilantro | @soft-herb | green onion | avocado | red chili | feta | cheddar | none
     side: none | use crusty bread | use warm flatbread | use warm tortillas
   steps: |
-    Heat {oil} in a {size} pot on medium. Soften {onion,garlic} for 5 minutes. {base.fry} {base.pour}
-    leave: Add {stock,salt}, let it bubble again and half-cover the pot. {cook main,veg,starch}
+    Heat {oil} in a saucepan on medium. Soften {onion,garlic} for 5 minutes. {base.fry} {base.pour}
+    leave: Add {stock,salt}, let it bubble again and half-cover the pan. {cook main,veg,starch}
     {base.finish} Ladle the soup into bowls. Top with {top}.
 
 - name: Smooth vegetable soup

@@ -176,7 +176,7 @@
     milk: 750 ml soy milk, unsweetened | oat milk
     yeast: 4 tbsp nutritional yeast | none
     nutmeg: 1 pinch nutmeg | none
-    sheets: 12 lasagna sheets
+    sheets: 12 egg-free lasagna sheets
   steps: |
     oven: 190
     Fry {mushrooms,onion,carrot} in {oil} in a wide pot on medium-high for 12 minutes, until dry and browning. Stir in {garlic,paste,oregano} for 1 minute.
@@ -579,7 +579,7 @@
     liquid: 100 ml water | 150 g plain yogurt
     oil: 2.5 tbsp olive oil
     main (saute): none | 150 g ground lamb | @mince | chickpea | cooked chicken
-    veg (saute, 3): 200 g spinach + 60 g onion | @leafy | @onions | @mushrooms | @summer-vegetable | cabbage | potato
+    veg (saute, 3): 200 g spinach + 60 g onion | @leafy | @onions | @mushrooms | zucchini | bell pepper | eggplant | cabbage | potato
     spice: 1 tsp ground cumin | paprika
     cheese (raw): 100 g feta | @crumbling-cheese | @melting-cheese | none
     greens: none | use @salad-side

@@ -141,6 +141,7 @@
   parent: pasta
   foods:
     - { name: lasagna sheet, plural: lasagna sheets, uk: lasagne sheet, aka: [lasagna noodles, no-boil lasagna noodles, lasagne sheets], usda: "20120", from: [semolina], allergens: [egg], pieces: { piece: 22, sheet: 22 } }
+    - { name: egg-free lasagna sheet, plural: egg-free lasagna sheets, short: lasagna sheets, uk: egg-free lasagne sheet, usda: "20120", from: [semolina], pieces: { piece: 22, sheet: 22 } }
     - { name: cannelloni, plural: cannelloni, aka: [manicotti, jumbo pasta shells, cannelloni tubes], usda: "20120", from: [semolina], pieces: { piece: 12 } }
 
 - family: fresh pasta

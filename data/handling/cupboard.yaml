@@ -5,3 +5,7 @@
 
 - foods: [olive oil, extra-virgin olive oil]
   cuisines: [American, British, French, German, Italian, Spanish, Greek, Nordic, Eastern European, Middle Eastern, Moroccan, Mexican, Latin American, Caribbean, African]
+
+# Vegetables that flavour a dish and seldom make one.
+- foods: [onion, red onion, sweet onion, shallot, green onion, celery]
+  classes: [accent]

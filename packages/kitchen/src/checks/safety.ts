@@ -1,7 +1,7 @@
 import { findAllergens, type Catalog, type Food } from '../foods/index.ts';
 import { ingredientsInStep } from '../foods/steps.ts';
 import { minutesIn } from '../recipes/durations.ts';
-import type { WeighedRecipe } from '../recipes/recipe.ts';
+import type { Ingredient, WeighedRecipe } from '../recipes/recipe.ts';
 import type { Restrictions } from '../vocabulary.ts';
 
 const HEATS =
@@ -47,8 +47,10 @@ const HAZARDS: [RegExp, string][] = [
 ];
 
 export function hazardFaults(catalog: Catalog, { ingredients, steps }: WeighedRecipe): string[] {
-  const firstStep = (ingredient: (typeof ingredients)[number]): number =>
-    steps.findIndex((step) => ingredientsInStep(catalog, step, ingredients).includes(ingredient));
+  // Reading a step for its ingredients is most of the cost of checking, so each is read once, and only if it is reached.
+  const named: Ingredient[][] = [];
+  const firstStep = (ingredient: Ingredient): number =>
+    steps.findIndex((step, at) => (named[at] ??= ingredientsInStep(catalog, step, ingredients)).includes(ingredient));
   const raw = ingredients.flatMap((ingredient) => {
     const food = catalog.get(ingredient.foodId ?? '');
     // Pasteurised eggs and flour that only dusts a board are not eaten raw in the sense that matters.

@@ -1,5 +1,5 @@
 import type { Dish } from '../dishes/model.ts';
-import { isOfKind, type NameMatch } from './craving.ts';
+import { isOfKind, isTitledAsKind, type NameMatch } from './craving.ts';
 import { panfuls, usualMinutes } from './pace.ts';
 import type { Situation } from './situation.ts';
 import { APPEAL, when } from './weights.ts';
@@ -43,8 +43,8 @@ const wording: Term = ({ situation: { wish }, occasion, dish, name }) =>
 
 const kind: Term = ({ situation: { craving }, dish, name }) => {
   if (!craving.kind) return when(craving.hinted.includes(dish.kind), APPEAL.hintedKind);
-  if (isOfKind(craving, dish, name)) return APPEAL.rightKind;
-  if (name.whole) return when(!name.words.includes(craving.kindWord), APPEAL.wrongKind);
+  if (isOfKind(craving, dish, name)) return APPEAL.rightKind + when(isTitledAsKind(craving, dish), APPEAL.titledAsKind);
+  if (name.whole) return when(!name.words.includes(craving.kindWord), APPEAL.namedAsFlavour);
   return APPEAL.wrongKind + when(craving.kind.taste !== dish.taste, APPEAL.wrongKindAndTaste);
 };
 
@@ -79,7 +79,10 @@ const effort: Term = ({ situation: { wish, craving, cookbook }, dish }) => {
   const needsAppliance = dish.equipment.some((own) => own !== wish.equipment && /fryer|cooker|microwave/.test(own));
   return (
     when(wish.equipment === null, Math.max(worst, overrun * APPEAL.minuteTooLong)) +
-    when(dish.batch && dish.taste === 'savoury' && dish.serves > wish.servings, APPEAL.batchTooLarge) +
+    when(
+      dish.batch && dish.taste === 'savoury' && (wish.servings % dish.serves || dish.serves) < dish.serves - 1,
+      APPEAL.batchTooLarge,
+    ) +
     Math.max(APPEAL.mostPanfuls, Math.max(0, panfuls(dish, wish.servings) - 2) * APPEAL.panful) +
     when(needsAppliance, APPEAL.applianceUnasked)
   );

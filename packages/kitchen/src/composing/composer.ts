@@ -70,7 +70,7 @@ function search(
       enqueue(candidate, {
         name: candidate.name,
         slack: 1,
-        variety: candidate.dish.open ? 0.7 : 0,
+        variety: candidate.dish.open ? 0.55 : 0,
         random,
       });
     }

@@ -19,8 +19,8 @@ export interface Craving {
 const IN_A_HURRY = /\b(?:quick(?:ly)?|fast|speedy|hurry|rush|asap|starving|lazy|tired|weeknight|weekday)\b/;
 const AT_LEISURE = /\b(?:slow(?:ly)?|sunday|weekend|project|all day|braised?|roast|overnight)\b/;
 
-/** Kinds that are as often part of another dish: "orzo and feta salad", "meatball and bean stew". */
-const FILLINGS = ['pasta', 'noodles', 'meatballs', 'dumplings', 'eggs', 'bread'];
+/** Kinds that as often describe another dish: "orzo and feta salad", "finger food, like skewers". */
+const FILLINGS = ['pasta', 'noodles', 'meatballs', 'dumplings', 'eggs', 'bread', 'bites', 'side'];
 
 /** A dish's name ends with its kind, so in "chicken burger and slaw" or "soup for a cold" the rest goes beside it. */
 function endOfName(head: string, kinds: Kind[]): number {
@@ -102,10 +102,19 @@ export function matchName(index: DishIndex, { head, tail }: Pick<Craving, 'head'
 
 const titleKeys = new WeakMap<Dish, string[]>();
 
-/** Whether the dish is of the kind asked for, or at least bears its word, as banana bread does. */
-export function isOfKind({ kind, kindWord }: Craving, dish: Dish, name: NameMatch): boolean {
+/** The keys of a dish's title, then of its names. */
+function keysOf(dish: Dish): string[] {
   const keys = titleKeys.get(dish) ?? [literalText(dish.title), ...dish.names].map(keyOf);
   titleKeys.set(dish, keys);
+  return keys;
+}
+
+export const isTitledAsKind = ({ kindWord }: Craving, dish: Dish): boolean =>
+  holdsWords(keysOf(dish)[0] ?? '', kindWord);
+
+/** Whether the dish is of the kind asked for, or at least bears its word, as banana bread does. */
+export function isOfKind({ kind, kindWord }: Craving, dish: Dish, name: NameMatch): boolean {
+  const keys = keysOf(dish);
   const couldBe = name.whole || dish.taste === kind?.taste;
   return dish.kind === kind || (couldBe && keys.some((key) => key === kindWord || key.endsWith(` ${kindWord}`)));
 }

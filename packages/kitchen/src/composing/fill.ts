@@ -46,11 +46,7 @@ function tryOption(style: Style, part: Part, role: Role, option: Option, before:
   // Nor does a side that was fetched for its feta bring a pear.
   const isFetched = part !== dish && !dish.roles.some(({ options }) => options[0]?.component === part);
   const isTitled = role.inTitle && (part === dish ? isTitleFixed : isFetched && part.steps.length > 0);
-  const isDishOfOnions =
-    part !== dish &&
-    source === 'class' &&
-    portions.some(({ food }) => food.families.includes('onion') && food.id !== 'leek' && role.technique !== 'raw');
-  if (isDishOfOnions && situation.wanted.length === 0) return null;
+
   if (isTitled && situation.wanted.length > 0 && portions.some(isUnasked)) tally.score -= UNASKED_IN_TITLE;
   tally.score += style.jitter(role, option);
   if (!component) {
@@ -71,11 +67,16 @@ function share(options: Option[]): Portion[] {
   return distinct.map((portion) => scaled(portion, 1 / distinct.length));
 }
 
+/** Onion or celery joins a vegetable, but is no dish's only one unless it was asked for. */
+const isAccent = ({ situation }: Style, { source, portions }: Option): boolean =>
+  source === 'class' && portions.some(({ food }) => situation.cookbook.is(food, 'accent'));
+
 function fillRole(style: Style, part: Part, role: Role, before: Tally, homed: Option[] = []): Valued<Fill> | null {
   const open = candidates(style, role, part.serves);
   const attempt = (option: Option, tally: Tally): Valued<Fill> | null => tryOption(style, part, role, option, tally);
   const [first, ...others] = homed;
-  const start = (first && attempt(first, before)) ?? best(open.map((option) => attempt(option, before)));
+  const leaders = open.filter((option) => !isAccent(style, option) || role.options.some(isEmpty));
+  const start = (first && attempt(first, before)) ?? best(leaders.map((option) => attempt(option, before)));
   if (!start || role.most === 1 || start.value.portions.length === 0) return start;
 
   const chosen = [start.value.option];
@@ -110,7 +111,8 @@ export function fillPart<Kind extends Part>(style: Style, part: Kind, before: Ta
   // Wanted foods go in first, then the dish's own foods, then a sauce to suit them, and its sides take what is left.
   function turn(role: Role): number {
     const component = role.options.find((option) => option.component)?.component;
-    if (homes.has(role) || !component) return homes.has(role) ? 0 : 1;
+    if (homes.has(role)) return 0;
+    if (!component) return 1;
     return component.steps.length === 0 ? 2 : component.type === 'starch-side' ? 4 : 3;
   }
   const fills = new Map<Role, Fill>();

@@ -81,7 +81,9 @@ const thrift: Term = (style, tally, { food, source, owned, isStarch, isCentrepie
   // Nor does its milk, or a spare egg, make one dinner better than another.
   const isAlwaysThere = isPlenty && food.aisle === 'Dairy' && !isCentrepiece;
   const need = isSnack ? 0 : isAlwaysThere ? 0.45 : urgency;
-  const worth = style.thrift * substance(cookbook, food) * tapering * need;
+  // Among a few things, even a jar was listed in the hope that it would be used.
+  const weight = Math.max(substance(cookbook, food), isPlenty || food.staple ? 0 : 0.95);
+  const worth = style.thrift * weight * tapering * need;
   return worth + looseness(style, owned, food);
 };
 

@@ -1,10 +1,9 @@
 import type { Portion } from '../dishes/model.ts';
 import type { Food } from '../foods/index.ts';
 import { capitalise, listOf, unique } from '../recipes/prose.ts';
+import { fullName } from '../rendering/names.ts';
 import { partsOf, portionsOf, type Fill, type Filled, type Plate } from '../rendering/plate.ts';
 import type { Bar, Situation } from './situation.ts';
-
-const nameOf = ({ food }: Pick<Portion, 'food'>): string => food.plural ?? food.name;
 
 export function reasonOf({ cause, name }: Bar): string {
   if (cause === 'allergy') return `Because of the ${name.replace('-', ' ')} allergy`;
@@ -34,9 +33,9 @@ function difference({ role, portions }: Fill): { lost: Portion[]; gained: Portio
 }
 
 function wordChange(lost: Portion[], gained: Portion[], why: string | undefined): string {
-  const old = listOf(lost.map(nameOf));
+  const old = listOf(lost.map(fullName));
   if (gained.length === 0) return `no ${old}`;
-  return `${listOf(gained.map(nameOf))} in place of ${old}${why ? `, ${why}` : ''}`;
+  return `${listOf(gained.map(fullName))} in place of ${old}${why ? `, ${why}` : ''}`;
 }
 
 /** Each swap and its reason. An open dish has no fixed form to differ from, so only its stand-ins are worth a word. */

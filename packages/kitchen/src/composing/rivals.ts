@@ -21,21 +21,23 @@ export const isUnaskedMeat = (situation: Situation, food: Food): boolean =>
 
 /**
  * The food that the cook put in the place of a named dish's meat: another protein ("jackfruit carnitas"),
- * or any main food where the meat is part of the dish's name ("mushroom wellington").
+ * or any main food where the meat is part of the dish's name ("mushroom wellington") or only a kind was named ("beet burger").
  */
 export function rivalTo(situation: Situation, dish: Dish, name: NameMatch): NamedFood | undefined {
   if (!name.whole || dish.open) return undefined;
-  const { cookbook, wanted } = situation;
+  const { cookbook, wanted, craving } = situation;
   const meats = dish.roles
     .flatMap(({ options: [usual] }) => usual?.portions.map(({ food }) => food) ?? [])
     .filter((food) => isUnaskedMeat(situation, food));
   if (meats.length === 0 || wanted.some(({ text }) => meats.some((meat) => answersTo(meat, text)))) return undefined;
+  const isOnlyAKind = name.words.join(' ') === craving.kindWord;
   const isNamedForMeat = meats.some(({ families }) => families.some((word) => holdsWords(keyOf(dish.name), word)));
   return qualifiers(situation, name).find(
     ({ food }) =>
       !seasons(situation, food) &&
       !cookbook.is(food, 'starch') &&
       !cookbook.is(food, 'onions') &&
-      (food.families.includes('meat alternative') || substance(cookbook, food) >= (isNamedForMeat ? 1 : 1.5)),
+      (food.families.includes('meat alternative') ||
+        substance(cookbook, food) >= (isNamedForMeat || isOnlyAKind ? 1 : 1.5)),
   );
 }

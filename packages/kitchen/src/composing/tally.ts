@@ -88,12 +88,11 @@ export function addFood(style: Style, tally: Tally, portion: Portion, serves: nu
   const isRawMain = isCentrepiece && food.raw?.safeC !== undefined && !food.groups.includes('egg');
   // A topping never brings a second main.
   if (isRawMain && tally.hasMain && tally.components.at(-1)?.type === 'topping') return false;
-  if (source === 'class') {
+  if (source === 'class' || (style.dish.open && source !== 'default' && !food.staple)) {
     const isForeign = !isRepeat && !joinCuisines(tally, style.situation.cookbook.handling(food).cuisines);
-    if (isForeign && asked.length === 0) return false;
+    const isMisplaced = (isForeign && source === 'class') || (isStarch && tally.starch);
+    if (isMisplaced && asked.length === 0) return false;
   }
-  const isImprovised = source === 'class' || (style.dish.open && source !== 'default');
-  if (isImprovised && isStarch && tally.starch && asked.length === 0) return false;
   tally.score += foodPoints(style, tally, arrival);
   tally.foods = [...tally.foods, food];
   if (asked.length > 0) tally.placed = new Set([...tally.placed, ...asked]);

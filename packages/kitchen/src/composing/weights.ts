@@ -15,10 +15,14 @@ export const APPEAL = {
   cuisine: 2.5,
   applianceAskedFor: 8,
 
-  rightKind: 4.2,
+  rightKind: 3.7,
   /** "Baked salmon" names no kind, but points at those that are made in the oven. */
   hintedKind: 3.5,
+  /** A cook who asks for a casserole does not expect a pie, however alike the two are. */
+  titledAsKind: 1.5,
   wrongKind: -7,
+  /** "Sesame chicken traybake" names a dish only for its flavour. */
+  namedAsFlavour: -11,
   wrongKindAndTaste: -4,
   wrongTaste: -9,
   wrongMeal: -5,

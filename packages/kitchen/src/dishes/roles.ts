@@ -1,4 +1,3 @@
-import { fold } from '../foods/index.ts';
 import {
   TECHNIQUES,
   type Component,
@@ -38,8 +37,9 @@ function readHeading(heading: string) {
 }
 
 function findComponents(components: Component[], selector: string): Component[] {
+  const wanted = selector.toLowerCase();
   const found = components.filter(
-    ({ type, names }) => `@${type}` === selector || names.map(fold).includes(fold(selector)),
+    ({ type, names }) => `@${type}` === selector || names.some((name) => name.toLowerCase() === wanted),
   );
   if (found.length === 0) throw new Error(`no component "${selector}"`);
   return found;

@@ -16,6 +16,8 @@ export const USUAL_SIZING: Sizing = { all: 1, protein: 1, starch: 1 };
 export type Amounts = Map<Fill, Portion[]>;
 
 const MOST_POT_SALT_G = 4;
+/** A slice of cheese on a burger does little to season the meat. */
+const SEASONS_THE_REST = 0.7;
 const PINCH_G = 0.36;
 
 const sum = (values: number[]): number => values.reduce((total, value) => total + value, 0);
@@ -39,7 +41,7 @@ function saltFactor(larder: Larder, plate: Plate): number {
       else added += sodium(portions, owner) - sodium(role.options[0]?.portions ?? [], owner);
     }
   }
-  return salt > 0 && added > 100 ? Math.max(0.25, 1 - added / salt) : 1;
+  return salt > 0 && added > 100 ? Math.max(0.25, 1 - (SEASONS_THE_REST * added) / salt) : 1;
 }
 
 export const isPotSalt = ({ food, note }: Portion): boolean =>

@@ -13,7 +13,7 @@ const animalOf = ({ families }: Food): string | undefined => ANIMALS.find((anima
 const isCutUp = ({ food, unit, note }: Portion): boolean =>
   unit === 'g' &&
   animalOf(food) !== undefined &&
-  /strips|pieces|cubes|chunks|slice|dice|shred|matchsticks/.test(note ?? '');
+  /strips|pieces|cubes|chunks|slice|dice|shred|matchsticks|medallions/.test(note ?? '');
 
 /** The name, in the plural unless there is just one of it. */
 export function fullName(portion: Portion): string {
@@ -68,6 +68,7 @@ export function titleName(portion: Portion): string {
   const isWhole = unit === 'piece' || (food.groups.includes('steak') && !isCutUp(portion));
   const animal = food.raw && !isWhole ? animalOf(food) : undefined;
   if (STAND_IN.test(food.name)) return fullName(portion);
+  if (food.aisle === 'Seafood' && food.name.includes('smoked')) return food.name.replace('hot-', '');
   if (/sausage/.test(food.name) || food.groups.includes('sausage')) return shortName(portion).replace(' meat', '');
   return animal ?? (food.groups.includes('cheese') ? food.name : shortName(portion).replace('bell ', ''));
 }

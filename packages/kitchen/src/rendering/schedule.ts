@@ -78,7 +78,7 @@ function placeSide(slots: Slot[], { tasks, prep, cold, needed }: Track): number 
     (slot, at) => spare(slot) >= Math.max(handsOn, 3, Math.min(minutes / 2, 8)) && fromOn(at) >= minutes,
   );
   const isQuick = !cold && !needed && minutes <= 8;
-  const isBrief = !needed && minutes + prep <= 3;
+  const isBrief = !cold && !needed && minutes + prep <= 3;
   const last = slots.slice(-1).some(({ task }) => task.minutes === 0 && !REFERS_BACK.test(task.text))
     ? slots.length - 1
     : slots.length;

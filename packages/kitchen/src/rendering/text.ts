@@ -158,7 +158,7 @@ function renderSentence(scope: Scope, owner: Filled, sentence: Piece[]): string 
   const isAlone =
     lostBulk && foods.some(isQuickToBurn) && foods.every((food) => isQuickToBurn(food) || isFatOrSpice(food));
   return isAlone && /\b(?:soften|fry|sweat)\b/i.test(text ?? '')
-    ? text?.replace(/for [\d–]+ minutes[^.]*/, 'for 1 minute, until fragrant')
+    ? text?.replace(/for [\d–]+ minutes[^.]*/, 'for 1 minute, without browning')
     : text;
 }
 
