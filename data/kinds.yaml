@@ -15,10 +15,10 @@ noodles: { taste: savoury, whole: true, words: [noodle, udon, soba, mein] }
 rice: { taste: savoury, whole: true, words: [pilaf, pilau, pulao, biryani, paella, jambalaya] }
 fried-rice: { taste: savoury, whole: true, words: [fried rice] }
 risotto: { taste: savoury, whole: true, words: [risotto] }
-traybake: { taste: savoury, words: [traybake, tray bake, sheet pan, one tray], hints: [roast, roasted] }
+traybake: { taste: savoury, words: [traybake, tray bake, sheet pan, one tray], hints: [roast, roasted, one pan] }
 roast: { taste: savoury, words: [], hints: [baked, roast, roasted, oven, crusted] }
 grill: { taste: savoury, words: [], hints: [grilled, chargrilled, barbecued, griddled] }
-pan-fry: { taste: savoury, words: [], hints: [pan, seared, sauteed, skillet, blackened] }
+pan-fry: { taste: savoury, words: [], hints: [pan-fried, pan-roasted, seared, sauteed, skillet, blackened] }
 fried: { taste: savoury, words: [schnitzel, katsu, cutlet, nugget, goujon, tempura, milanesa], hints: [deep-fried, breaded, crumbed, battered, milanese] }
 steamed: { taste: savoury, words: [en papillote, parcel], hints: [steamed, poached] }
 casserole: { taste: savoury, words: [casserole, bake, gratin, hotdish] }
@@ -38,8 +38,8 @@ pizza: { taste: savoury, whole: true, words: [pizza, calzone] }
 pie: { taste: savoury, words: [pie, tart, quiche, pasty, galette, empanada, pastry] }
 dumplings: { taste: savoury, whole: true, words: [dumpling, gyoza, potsticker, wonton, pierogi] }
 eggs: { taste: savoury, words: [omelette, omelet, frittata, scramble, scrambled] }
-side: { taste: savoury, unplanned: true, whole: true, words: [side dish] }
-bites: { taste: savoury, whole: true, words: [appetizer, appetiser, nibble, finger food, canape] }
+side: { taste: savoury, unplanned: true, whole: true, words: [side dish], hints: [sides] }
+bites: { taste: savoury, whole: true, words: [appetizer, appetiser, starter, nibble, finger food, canape] }
 dip: { taste: savoury, whole: true, words: [dip, spread] }
 sauce: { taste: savoury, unplanned: true, whole: true, words: [] }
 bread: { taste: savoury, unplanned: true, whole: true, words: [bread, flatbread, roll, bun, scone] }

@@ -30,12 +30,13 @@
   roles:
     ginger: 15 g ginger, grated | 0.5 tsp ground ginger
     curry: 1 tbsp curry powder | 2 tbsp korma paste | 2 tbsp Indian curry paste
+    grass: none | 1 stalk lemongrass, tender part finely chopped
     turmeric: 0.25 tsp ground turmeric
     coconut: 200 ml coconut milk | light coconut milk
     water: 160 ml water
     acid: 2 tsp lime juice | lemon juice | 1 tsp apple cider vinegar
   phases:
-    fry: Stir in {ginger,curry,turmeric} for 1 minute, until fragrant.
+    fry: Stir in {ginger,grass,curry,turmeric} for 1 minute, until fragrant.
     pour: Pour in {coconut,water} and bring to a gentle simmer.
     finish: Off the heat, sharpen with {acid}.
 
@@ -242,7 +243,7 @@
 
 - name: Herb broth base
   type: base
-  title: herb
+  title: herbed
   call: broth
   cuisines: [Italian, French, Spanish, Greek, British, American]
   serves: 2

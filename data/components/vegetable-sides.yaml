@@ -109,7 +109,7 @@
   prep: 4
   roles:
     butter: 15 g butter | 1 tbsp olive oil
-    veg! (braise): 300 g leek | red cabbage | cabbage | savoy cabbage | fennel | celery | carrot | turnip | kale | collard greens | Swiss chard | green bean | sauerkraut
+    veg! (braise): 300 g leek | red cabbage | cabbage | savoy cabbage | fennel | carrot | turnip | kale | collard greens | Swiss chard | green bean | sauerkraut
     stock: 150 ml vegetable stock | chicken stock
     salt: 1 pinch salt
     vinegar: 2 tsp apple cider vinegar

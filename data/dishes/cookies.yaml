@@ -453,3 +453,30 @@
     Melt {butter} in a large pot on low. Add {mallows} and stir for 4 minutes, until just smooth.
     Off the heat, fold in {cereal,extra}. Press lightly into a lined 23 cm square tin with damp hands.
     rest: Leave for 45 minutes to set, then cut into squares.
+
+- name: Lemon cookies
+  aka: [lemon crinkle cookies, lemon biscuits]
+  title: Lemon crinkle cookies
+  about: soft, sharp and snowy with sugar; a bright spring bake for tea
+  cuisine: American
+  kind: cookies
+  meals: [snack]
+  serves: 18
+  prep: 15
+  bake: true
+  batch: true
+  roles:
+    butter: 115 g butter, soft
+    sugar: 170 g sugar
+    zest: 1 tbsp lemon zest
+    egg: 1 egg
+    lemon: 2 tbsp lemon juice
+    flour: 240 g all-purpose flour
+    powder: 1 tsp baking powder
+    salt: 0.25 tsp salt
+    dust: 50 g powdered sugar
+  steps: |
+    oven: 180
+    rest: Beat {butter,sugar,zest} for 3 minutes, until fluffy, then beat in {egg,lemon}. Stir in {flour,powder,salt} and chill for 1 hour, until firm enough to roll.
+    leave: Shape 3.5 cm balls, coat thickly in {dust} and set 5 cm apart on lined trays. Bake for 12 minutes, until cracked and set at the edges but still pale.
+    rest: Leave on the trays for 10 minutes to firm up.

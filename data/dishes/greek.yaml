@@ -116,7 +116,7 @@
   aka: [tzatziki sauce, cucumber yogurt dip]
   about: cool, thick and garlicky; a fresh no-cook dip for grilled food and mezze
   cuisine: Greek
-  kind: dip
+  kind: sauce
   meals: [snack]
   serves: 4
   prep: 10

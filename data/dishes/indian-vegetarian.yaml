@@ -344,7 +344,7 @@
   title: '[{veg} ]pilau rice'
   about: fluffy, yellow and scented with whole spices; the curry-house side
   cuisine: Indian
-  kind: rice
+  kind: side
   meals: [snack]
   serves: 4
   prep: 4

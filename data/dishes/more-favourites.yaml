@@ -664,7 +664,7 @@
   about: lacy and crisp outside, soft within; a golden diner side for a weekend breakfast
   cuisine: American
   kind: side
-  meals: [breakfast, snack]
+  meals: [snack]
   serves: 2
   prep: 8
   roles:
@@ -912,7 +912,8 @@
   title: '{fruit} fridge jam'
   about: bright, soft-set and full of fruit; a small summer batch for toast and scones
   cuisine: International
-  kind: fruit
+  kind: sauce
+  taste: sweet
   meals: [snack]
   serves: 20
   prep: 10
@@ -955,7 +956,7 @@
   about: crusty, golden cubes with paprika; the diner side for eggs on a slow morning
   cuisine: American
   kind: side
-  meals: [breakfast, snack]
+  meals: [snack]
   serves: 4
   prep: 8
   roles:

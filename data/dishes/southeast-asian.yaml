@@ -385,8 +385,8 @@
   title: 'Sinangag garlic rice[ with {meat}]'
   about: toasty, very garlicky and cheap; the Filipino breakfast from last night's rice
   cuisine: Filipino
-  kind: fried-rice
-  meals: [breakfast, lunch]
+  kind: side
+  meals: [snack]
   serves: 2
   prep: 5
   roles:

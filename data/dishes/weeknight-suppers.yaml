@@ -564,7 +564,7 @@
     Stir {cream,herb} into the broth. Ladle everything into bowls.
 
 - name: Skillet flatbread pockets
-  title: '{veg}[ and {cheese}] stuffed flatbreads'
+  title: 'Flatbreads stuffed with {main,veg,cheese}'
   about: thin, blistered dough folded over a savoury filling, like gözleme; a meal from little more than flour
   cuisine: Middle Eastern
   kind: wrap
@@ -588,3 +588,133 @@
     meanwhile: Heat {oil/3} in a wide frying pan on medium-high. {cook main,veg} Stir in {spice,salt} until any liquid has gone, tip out and wipe the pan.
     Roll the dough on baking paper into 22 cm rounds (two for each serving). Cover half of each with the filling[ and {cheese}], fold over and press the edges shut.
     {batches:1} Brush with {oil} and cook in the pan on medium for 3 minutes a side, until blistered and brown in patches.
+
+- name: Beanless beef chili
+  aka: [texas chili, no bean chili, keto chili, paleo chili]
+  title: Beanless {meat} chili
+  about: thick, smoky and all meat and peppers; a low-carb bowl for cold nights and game days
+  cuisine: American
+  kind: chili
+  meals: [lunch, dinner]
+  serves: 4
+  prep: 12
+  roles:
+    oil: 1 tbsp olive oil
+    meat (saute): 700 g ground beef | ground turkey | ground pork | ground venison
+    onion: 1 onion, chopped | none
+    pepper: 1 bell pepper, diced | none
+    garlic: 4 cloves garlic, chopped | none
+    chili: 2 tbsp chili powder
+    cumin: 1 tbsp ground cumin
+    paprika: 2 tsp smoked paprika
+    tomatoes: 400 g canned tomato
+    stock: 350 ml beef stock
+    salt: 0.75 tsp salt
+    top (raw, 2): 140 g avocado | cilantro | green onion | 80 g cheddar | none
+  steps: |
+    {batches:4} Fry {meat} in {oil} in a heavy pot on medium-high for {meat.time}, until {meat.done}. Soften {onion,pepper,garlic} in the pot for 5 minutes.
+    leave: Stir in {chili,cumin,paprika} for 1 minute. Add {tomatoes,stock,salt} and simmer on low, half covered, for 35 minutes, until a spoon stands up in it.
+    Ladle into bowls. Top with {top}.
+
+- name: Zucchini lasagna
+  aka: [low carb lasagna, keto lasagna, no pasta lasagna]
+  title: Zucchini-layered {meat} lasagna
+  about: all the meat sauce and cheese, with vegetable slices between; low-carb, gluten-free comfort
+  cuisine: Italian
+  kind: lasagna
+  meals: [dinner]
+  serves: 6
+  prep: 20
+  roles:
+    zucchini: 800 g zucchini, in 4 mm lengthwise slices | eggplant
+    salt: 1 tsp salt
+    meat (saute): 500 g ground beef | @mince
+    garlic: 3 cloves garlic, chopped | none
+    oregano: 2 tsp dried oregano
+    tomatoes: 450 g passata
+    ricotta: 350 g ricotta
+    egg: 1 egg | none
+    parmesan: 50 g parmesan, grated
+    cheese: 200 g mozzarella, grated
+  steps: |
+    oven: 200
+    leave: Sprinkle {zucchini} with {salt/2} and bake on lined trays for 15 minutes, until limp. Blot well, or the dish will be watery.
+    meanwhile: Fry {meat} in a wide pan on medium-high for {meat.time}, until {meat.done}. Add {garlic,oregano,tomatoes,salt} and bubble for 6 minutes, until very thick.
+    Beat {ricotta} with {egg,parmesan}. In a {size} baking dish, make three layers of the meat, {zucchini} and the white mixture. Cover with {cheese}.
+    leave: Bake for 30 minutes, until bubbling and browned.
+    rest: Let it settle for 15 minutes before cutting.
+
+- name: Barbecue jackfruit sandwiches
+  aka: [bbq jackfruit, bbq jackfruit sandwich, jackfruit burger, vegan pulled pork]
+  about: smoky, sticky shreds with cold slaw in a soft bun; a vegan cookout dinner from a can
+  cuisine: American
+  kind: sandwich
+  meals: [lunch, dinner]
+  serves: 4
+  prep: 12
+  roles:
+    oil: 2 tbsp vegetable oil
+    onion: 1 onion, thinly sliced | none
+    fruit: 560 g young jackfruit, drained, squeezed and torn
+    paprika: 2 tsp smoked paprika
+    cumin: 1 tsp ground cumin
+    sauce: 180 g barbecue sauce
+    water: 120 ml water
+    buns: 4 burger buns, split
+    slaw: use quick slaw | none
+  steps: |
+    Fry {fruit,onion} in {oil} in a wide pan on medium-high for 10 minutes, until browned at the edges. Stir in {paprika,cumin} for 1 minute.
+    leave: Add {sauce,water}, cover and simmer on low for 15 minutes, until soft enough to shred with forks.
+    Uncover, shred and fry on high for 3 minutes, until sticky and catching. Pile into {buns}.
+
+- name: Korean beef tacos
+  aka: [korean tacos, bulgogi tacos]
+  title: Korean {meat} tacos
+  about: sweet, garlicky seared meat with kimchi and a hot, creamy sauce; food-truck dinner at home
+  cuisine: Korean
+  kind: tacos
+  meals: [lunch, dinner]
+  serves: 4
+  prep: 14
+  roles:
+    soy: 3 tbsp soy sauce
+    sugar: 1.5 tbsp brown sugar
+    garlic: 3 cloves garlic, grated | none
+    sesame: 2 tsp sesame oil | none
+    oil: 1 tbsp vegetable oil
+    meat (stir-fry): 500 g sirloin steak | ground beef | chicken thigh | pork tenderloin | firm tofu
+    mayo: 4 tbsp mayonnaise
+    paste: 1 tbsp gochujang | sriracha
+    tortillas: 12 corn tortillas | 8 flour tortillas
+    kimchi: 140 g kimchi, chopped | 160 g cabbage, finely shredded
+    onion: 3 green onions, sliced | none
+  steps: |
+    Stir {soy,sugar,garlic,sesame} in a cup for the glaze. In another, stir {mayo} with {paste}.
+    Heat {tortillas} in a dry pan on high for 20 seconds a side, and keep them in a towel.
+    {batches:2} Sear {meat} in {oil} in the pan on high for {meat.time}, until {meat.done}.
+    With all of {meat} in the pan, add the glaze and toss for 1 minute, until sticky. Fill {tortillas} with {meat,kimchi,onion} and spoon on the creamy sauce.
+
+- name: Hot honey chicken
+  aka: [crispy hot honey chicken]
+  about: crunchy baked chicken dripping with sweet heat; a crowd-pleaser without the deep fryer
+  cuisine: American
+  kind: fried
+  meals: [lunch, dinner]
+  serves: 4
+  prep: 14
+  roles:
+    chicken: 640 g chicken tenders | chicken breast, in thick strips
+    salt: 0.75 tsp salt
+    egg: 2 eggs, beaten
+    crumbs: 120 g cornflakes, crushed | panko
+    paprika: 2 tsp smoked paprika
+    oil: 2 tbsp vegetable oil
+    honey: 5 tbsp hot honey | 4 tbsp honey + 1.5 tbsp hot sauce
+    vinegar: 2 tsp apple cider vinegar
+    greens: use quick slaw | use @salad-side | use @vegetable-side | none
+    side: none | use @starch-side
+  steps: |
+    oven: 220
+    Rub {crumbs} with {paprika,oil}. Season {chicken} with {salt}, dip in {egg}, press on the coating and space out on a lined tray.
+    leave: Bake for 18 minutes, turning once, until crunchy and {chicken.safe}.
+    Warm {honey} with {vinegar} in a small pan on low for 1 minute, until runny, and spoon it over.

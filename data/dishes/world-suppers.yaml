@@ -565,7 +565,7 @@
     leek: 2 leeks, sliced | 1 onion, chopped
     potatoes: 550 g potatoes, peeled, in 1.5 cm dice
     water: 400 ml water
-    milk: 600 ml milk
+    milk: 600 ml milk | 450 ml vegetable stock
     fish: 450 g smoked haddock, skinned
     corn: none | 180 g corn, drained
     pepper: 0.5 tsp black pepper

@@ -312,7 +312,7 @@
   about: thick, toasty and warm with cinnamon; a Mexican winter morning drink
   cuisine: Mexican
   kind: drink
-  meals: [breakfast, snack]
+  meals: [snack]
   serves: 4
   prep: 4
   roles:

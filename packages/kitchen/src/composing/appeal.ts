@@ -39,6 +39,7 @@ const wording: Term = ({ situation: { wish }, occasion, dish, name }) =>
   APPEAL.name * name.score +
   APPEAL.meaning * occasion.similarity(dish) +
   when(wish.cuisine === dish.cuisine, APPEAL.cuisine) +
+  when(wish.cuisine !== null && wish.cuisine !== dish.cuisine && !dish.open, APPEAL.otherCuisine) +
   when(wish.equipment !== null && dish.equipment.includes(wish.equipment), APPEAL.applianceAskedFor);
 
 const kind: Term = ({ situation: { craving }, dish, name }) => {
@@ -94,14 +95,15 @@ const novelty: Term = ({ situation: { wanted }, occasion, dish, isSpecific }) =>
 };
 
 /** With nothing else to go on, a cook wants a meal on a plate. */
-const mealLikeness: Term = ({ situation: { wish, wanted, isSweetPantry, cookbook }, dish }) => {
+const mealLikeness: Term = ({ situation: { wish, wanted, isSweetPantry, isPlenty }, dish }) => {
   const isMain = dish.taste === 'savoury' && dish.meals.some((meal) => meal === 'dinner' || meal === 'lunch');
   const isNoMeal = wish.taste === null && wish.meal === null && (isSweetPantry ? dish.taste !== 'sweet' : !isMain);
-  const wantsAPlate = wanted.length > 1 || wanted.some(({ food }) => cookbook.is(food, 'protein') && !!food.raw);
+  const wantsAPlate = wanted.length > 1 || !!wanted[0]?.food.raw?.safeC;
   const isFamilyDinner = wish.craving === '' && wish.servings > 2 && (wish.meal ?? 'dinner') === 'dinner';
   const wantsDessert = wish.taste === 'sweet' && wish.meal !== 'breakfast';
   return (
-    when(isNoMeal, wish.craving === '' ? APPEAL.noMealForAFridge : APPEAL.noMeal) +
+    when(isNoMeal, wish.craving === '' ? APPEAL.noMealForAPantry : APPEAL.noMeal) +
+    when(isNoMeal && isPlenty && !isSweetPantry, APPEAL.noMealForAFridge) +
     when(wish.meal !== 'snack' && wish.taste !== 'drink' && TRIMMINGS.has(dish.kind.name), APPEAL.trimming) +
     when(wantsDessert && dish.meals[0] === 'breakfast', APPEAL.breakfastForDessert) +
     when(wantsAPlate && SHAPED.has(dish.kind.name) && wish.cuisine !== dish.cuisine, APPEAL.unaskedShape) +
@@ -111,13 +113,13 @@ const mealLikeness: Term = ({ situation: { wish, wanted, isSweetPantry, cookbook
 
 const ALWAYS = [wording, kind, openness];
 /** A cook who names a dish has weighed these already. */
-const UNLESS_NAMED = [mood, course, effort, novelty];
-const UNLESS_SPECIFIC = [mealLikeness];
+const UNLESS_NAMED = [...ALWAYS, mood, course, effort, novelty];
+const UNLESS_SPECIFIC = [...UNLESS_NAMED, mealLikeness];
 
 /** The part of a dish's score that does not depend on how its roles are filled. */
 export function appealOf(situation: Situation, occasion: Occasion, dish: Dish, name: NameMatch): number {
   const isSpecific = name.whole || situation.craving.kind !== null;
   const prospect = { situation, occasion, dish, name, isSpecific };
-  const sum = (terms: Term[]): number => terms.reduce((total, term) => total + term(prospect), 0);
-  return sum(ALWAYS) + (name.whole ? 0 : sum(UNLESS_NAMED)) + (isSpecific ? 0 : sum(UNLESS_SPECIFIC));
+  const terms = name.whole ? ALWAYS : isSpecific ? UNLESS_NAMED : UNLESS_SPECIFIC;
+  return terms.reduce((total, term) => total + term(prospect), 0);
 }

@@ -107,7 +107,11 @@ function explain(situation: Situation, plate: Plate, recipe: WeighedRecipe): Wei
     title: markTitle(recipe.title, bars, isProper),
     origin: {
       ...recipe.origin,
-      notes: [...notes, ...recipe.origin.notes, ...omissionNotes(situation, foods, notes.join(' '))],
+      notes: [
+        ...notes,
+        ...recipe.origin.notes,
+        ...omissionNotes(situation, foods, [recipe.title.toLowerCase(), ...notes].join(' ')),
+      ],
     },
   };
 }

@@ -28,26 +28,40 @@ function candidates(style: Style, role: Role, serves: number): Option[] {
   });
 }
 
+/** What it costs to give a role another option than its default. */
+function departure(style: Style, role: Role, option: Option): number {
+  const [usual] = role.options;
+  if (!usual || option.source === 'default') return 0;
+  const isLost = isEmpty(option) || (!style.dish.open && usual.portions.length > option.portions.length);
+  return (
+    (isLost ? style.leavingOut(usual) : 0) +
+    (isEmpty(option) && option.source === 'listed' ? 0 : STRAYING[option.source]) +
+    (isEmpty(usual) ? style.clutter : 0)
+  );
+}
+
+/** "Pear muffins" gain no white chocolate in their title, nor does a side that was fetched for its feta bring a pear. */
+function addsToTitle({ dish, named, situation }: Style, part: Part, role: Role, { portions }: Option): boolean {
+  const { wanted, pantry, cookbook } = situation;
+  if (!role.inTitle || wanted.length === 0) return false;
+  const isFetchedSide = part.steps.length > 0 && !dish.roles.some(({ options }) => options[0]?.component === part);
+  const isFixed = part === dish ? (dish.open ? dish.taste !== 'savoury' : !named) : isFetchedSide;
+  return (
+    isFixed &&
+    portions.some(
+      ({ food }) =>
+        !pantry.has(food.id) &&
+        !wanted.some(({ accepts }) => accepts.includes(food)) &&
+        (part === dish || !cookbook.is(food, 'starch')),
+    )
+  );
+}
+
 function tryOption(style: Style, part: Part, role: Role, option: Option, before: Tally): Valued<Fill> | null {
   const { component, portions, source } = option;
   if (!portions.every((portion) => style.allows(portion, part.serves, role.technique))) return null;
   let tally = copyTally(before);
-  const [usual] = role.options;
-  const lost = isEmpty(option) || (!style.dish.open && (usual?.portions.length ?? 0) > portions.length);
-  if (usual && source !== 'default')
-    tally.score -=
-      (lost ? style.leavingOut(usual) : 0) + (isEmpty(option) && source === 'listed' ? 0 : STRAYING[source]);
-  if (usual && isEmpty(usual) && source !== 'default') tally.score -= style.clutter;
-  const { dish, situation } = style;
-  // "Pear muffins" gain no white chocolate in their title.
-  const isTitleFixed = dish.open ? dish.taste !== 'savoury' : !style.named;
-  const isUnasked = ({ food }: Portion): boolean =>
-    !situation.pantry.has(food.id) && !situation.wanted.some(({ accepts }) => accepts.includes(food));
-  // Nor does a side that was fetched for its feta bring a pear.
-  const isFetched = part !== dish && !dish.roles.some(({ options }) => options[0]?.component === part);
-  const isTitled = role.inTitle && (part === dish ? isTitleFixed : isFetched && part.steps.length > 0);
-
-  if (isTitled && situation.wanted.length > 0 && portions.some(isUnasked)) tally.score -= UNASKED_IN_TITLE;
+  tally.score -= departure(style, role, option) + (addsToTitle(style, part, role, option) ? UNASKED_IN_TITLE : 0);
   tally.score += style.jitter(role, option);
   if (!component) {
     return portions.every((portion) => addFood(style, tally, portion, part.serves, source))
@@ -68,14 +82,16 @@ function share(options: Option[]): Portion[] {
 }
 
 /** Onion or celery joins a vegetable, but is no dish's only one unless it was asked for. */
-const isAccent = ({ situation }: Style, { source, portions }: Option): boolean =>
-  source === 'class' && portions.some(({ food }) => situation.cookbook.is(food, 'accent'));
+const isAccent = ({ situation }: Style, role: Role, { source, portions }: Option): boolean =>
+  (source === 'class' || (source === 'listed' && role.most > 1)) &&
+  portions.length > 0 &&
+  portions.every(({ food }) => situation.cookbook.is(food, 'accent'));
 
 function fillRole(style: Style, part: Part, role: Role, before: Tally, homed: Option[] = []): Valued<Fill> | null {
   const open = candidates(style, role, part.serves);
   const attempt = (option: Option, tally: Tally): Valued<Fill> | null => tryOption(style, part, role, option, tally);
   const [first, ...others] = homed;
-  const leaders = open.filter((option) => !isAccent(style, option) || role.options.some(isEmpty));
+  const leaders = open.filter((option) => !isAccent(style, role, option) || role.options.some(isEmpty));
   const start = (first && attempt(first, before)) ?? best(leaders.map((option) => attempt(option, before)));
   if (!start || role.most === 1 || start.value.portions.length === 0) return start;
 
@@ -105,19 +121,20 @@ function fillRole(style: Style, part: Part, role: Role, before: Tally, homed: Op
   return chosen.length === 1 ? start : { value: { role, option, portions: share(chosen) }, tally };
 }
 
+/** Wanted foods go in first, then the dish's own foods, then a sauce to suit them, and its sides take what is left. */
+function turn(role: Role, homes: ReadonlyMap<Role, Option[]>): number {
+  if (homes.has(role)) return 0;
+  const component = role.options.find((option) => option.component)?.component;
+  if (!component) return 1;
+  return component.steps.length === 0 ? 2 : component.type === 'starch-side' ? 4 : 3;
+}
+
 /** Fills each role in turn with its best option, or gives null where one cannot be filled. */
 export function fillPart<Kind extends Part>(style: Style, part: Kind, before: Tally): Valued<Filled<Kind>> | null {
   const homes = findHomes(style, part, before);
-  // Wanted foods go in first, then the dish's own foods, then a sauce to suit them, and its sides take what is left.
-  function turn(role: Role): number {
-    const component = role.options.find((option) => option.component)?.component;
-    if (homes.has(role)) return 0;
-    if (!component) return 1;
-    return component.steps.length === 0 ? 2 : component.type === 'starch-side' ? 4 : 3;
-  }
   const fills = new Map<Role, Fill>();
   let tally = before;
-  for (const role of part.roles.toSorted((a, b) => turn(a) - turn(b))) {
+  for (const role of part.roles.toSorted((a, b) => turn(a, homes) - turn(b, homes))) {
     const filled = fillRole(style, part, role, tally, homes.get(role));
     if (!filled) return null;
     fills.set(role, filled.value);

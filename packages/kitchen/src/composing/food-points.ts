@@ -135,7 +135,9 @@ const misplacement: Term = ({ situation: { cookbook } }, { cuisines }, { food, s
 };
 
 const repetition: Term = (_, tally, { food, gramsEach, owned, isRepeat }) => {
-  const isAgain = (isRepeat || (!!owned && tally.used.includes(owned))) && !food.staple && gramsEach >= 30;
+  // Nobody tastes the milk of a meatloaf again in its mash.
+  const isNoticed = !food.staple && gramsEach >= 30 && !food.families.includes('milk');
+  const isAgain = isNoticed && (isRepeat || (!!owned && tally.used.includes(owned)));
   const isSecond = ONE_OF_A_KIND.some(
     (group) => food.groups.includes(group) && tally.foods.some(({ groups }) => groups.includes(group)),
   );

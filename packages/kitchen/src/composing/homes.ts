@@ -1,10 +1,12 @@
 import type { Option, Part, Role } from '../dishes/model.ts';
 import type { NamedFood } from '../understanding/wish.ts';
+import { unplaced } from './honesty.ts';
 import { substance } from './situation.ts';
 import { STRAYING, type Style, type Tally } from './tally.ts';
 
 /** The option of a role that honours a named food most closely. */
 export function optionFor(style: Style, role: Role, { food, accepts }: NamedFood, serves: number): Option | undefined {
+  if (!accepts.some(({ id }) => role.byFood.has(id)) && (role.options[0]?.portions.length ?? 0) < 2) return undefined;
   const allowed = (option: Option | undefined): option is Option =>
     !!option?.portions.every((portion) => style.allows(portion, serves));
   const [usual] = role.options;
@@ -21,11 +23,11 @@ export function optionFor(style: Style, role: Role, { food, accepts }: NamedFood
     .sort((a, b) => cost(a) - cost(b))[0];
 }
 
+const isMain = ({ situation }: Style, { food }: NamedFood): boolean => substance(situation.cookbook, food) >= 1.5;
+
 /** Gives each wanted food the role that takes it most naturally, before any role is filled. */
 export function findHomes(style: Style, part: Part, tally: Tally): Map<Role, Option[]> {
-  const isMain = ({ food }: NamedFood): boolean => substance(style.situation.cookbook, food) >= 1.5;
-  const claims = style.situation.wanted
-    .filter((wanted) => !tally.placed.has(wanted))
+  const claims = unplaced(style.situation, tally)
     .flatMap((wanted) =>
       part.roles.flatMap((role) => {
         const option = optionFor(style, role, wanted, part.serves);
@@ -34,7 +36,8 @@ export function findHomes(style: Style, part: Part, tally: Tally): Map<Role, Opt
     )
     .sort(
       (a, b) =>
-        Number(isMain(b.wanted)) - Number(isMain(a.wanted)) || STRAYING[a.option.source] - STRAYING[b.option.source],
+        Number(isMain(style, b.wanted)) - Number(isMain(style, a.wanted)) ||
+        STRAYING[a.option.source] - STRAYING[b.option.source],
     );
   const homes = new Map<Role, Option[]>();
   const housed = new Set<NamedFood>();

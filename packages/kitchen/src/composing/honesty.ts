@@ -53,6 +53,23 @@ function obstacleTo(situation: Situation, { dish, name }: Candidate): string {
   return rival ? `with ${rival.text} in place of its meat` : 'within your limits and wishes';
 }
 
+/** Words of the request that the recipe does not honour: a cuisine, or what only another dish's name has, as "buffalo". */
+function ignoredWords(
+  { wish, craving, index }: Situation,
+  { dish, name, tally }: Pick<Candidate, 'dish' | 'name'> & { tally: Tally },
+  title: string,
+): string[] {
+  const honoured = stemsOf([title, dish.about, ...dish.names, ...wish.wanted.map(({ text }) => text)].join(' '));
+  const typed = craving.head.filter((word) => wish.craving.includes(word) && !honoured.includes(word));
+  if (wish.cuisine) {
+    const isForeign = tally.cuisines.length > 0 && !tally.cuisines.includes(wish.cuisine);
+    return isForeign && typed.includes(keyOf(wish.cuisine)) ? [wish.cuisine] : [];
+  }
+  const isProperName = (word: string): boolean =>
+    index.byWord.has(word) && !index.isFoodWord(word) && !index.isEveryday(word) && !/(?:y|ed)$/.test(word);
+  return name.whole ? [] : typed.filter(isProperName);
+}
+
 /** Says plainly where the recipe is not what was asked for. */
 export function judgeFit(
   situation: Situation,
@@ -60,30 +77,21 @@ export function judgeFit(
   named: Candidate | null,
   { title, similarity }: { title: string; similarity: number },
 ): { notes: string[]; fit: Fit } {
-  const { wish, craving, index } = situation;
+  const { wish, craving } = situation;
   const strange = name.whole && !dish.open ? [] : strangeWords(situation);
   const missing = unplaced(situation, tally).filter(({ food }) => !food.staple);
-  // A word that only another dish's name has, such as the "caesar" of "chicken caesar wrap".
-  const own = stemsOf([title, dish.about, ...dish.names].join(' '));
-  const isProperName = (word: string): boolean =>
-    index.byWord.has(word) && !index.isFoodWord(word) && !index.isEnglish(word);
-  const ignored =
-    name.whole || wish.cuisine
-      ? []
-      : craving.head.filter(
-          (word) =>
-            isProperName(word) &&
-            !own.includes(word) &&
-            wish.craving.includes(word) &&
-            !wish.wanted.some(({ text }) => stemsOf(text).includes(word)),
-        );
+  const ignored = ignoredWords(situation, { dish, name, tally }, title);
   const notes: string[] = [];
   const isOnlyAKind = named?.name.words.join(' ') === keyOf(craving.kind?.name ?? '') && isOfKind(craving, dish, name);
+  // "Mexican chicken and rice" holds the words of Mexican rice without meaning it.
+  const places = named?.name.words.map((word) => [...craving.head, ...craving.tail].indexOf(word)) ?? [];
+  const isMeant = Math.max(...places) - Math.min(...places) < places.length;
   const bearsTheName = named?.name.words.every((word) => stemsOf(title).includes(word));
   if (
     named &&
     !isOnlyAKind &&
     !bearsTheName &&
+    isMeant &&
     named.dish !== dish &&
     !named.dish.open &&
     named.name.score > name.score + 0.3

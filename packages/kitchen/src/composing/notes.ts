@@ -5,7 +5,7 @@ import { fullName } from '../rendering/names.ts';
 import { partsOf, portionsOf, type Fill, type Filled, type Plate } from '../rendering/plate.ts';
 import type { Bar, Situation } from './situation.ts';
 
-export function reasonOf({ cause, name }: Bar): string {
+function reasonOf({ cause, name }: Bar): string {
   if (cause === 'allergy') return `Because of the ${name.replace('-', ' ')} allergy`;
   return cause === 'diet' ? `To keep it ${name}` : `As you asked for no ${name}`;
 }
@@ -83,7 +83,7 @@ export function omissionNotes(situation: Situation, foods: Food[], explained: st
     entries.filter(({ accepts }) => !accepts.some((food) => foods.includes(food)));
   const barred = absent([...wish.wanted, ...wish.pantry.slice(0, 15)]).flatMap(({ text, food }) => {
     const bar = barOf(food);
-    return bar && !explained.includes(food.name) ? [{ reason: reasonOf(bar), text }] : [];
+    return bar && !explained.includes(food.name) && !explained.includes(text) ? [{ reason: reasonOf(bar), text }] : [];
   });
   const notes = unique(barred.map(({ reason }) => reason)).map(
     (reason) =>

@@ -30,13 +30,12 @@ export function rivalTo(situation: Situation, dish: Dish, name: NameMatch): Name
     .flatMap(({ options: [usual] }) => usual?.portions.map(({ food }) => food) ?? [])
     .filter((food) => isUnaskedMeat(situation, food));
   if (meats.length === 0 || wanted.some(({ text }) => meats.some((meat) => answersTo(meat, text)))) return undefined;
-  const isOnlyAKind = name.words.join(' ') === craving.kindWord;
-  const isNamedForMeat = meats.some(({ families }) => families.some((word) => holdsWords(keyOf(dish.name), word)));
+  const isOnlyAKind = name.words.join(' ') === craving.kindWord && !craving.kindWord.startsWith('meat');
+  const isNamedForMeat = meats.some((meat) => stemsOf(dish.name).some((word) => answersTo(meat, word)));
   return qualifiers(situation, name).find(
     ({ food }) =>
       !seasons(situation, food) &&
-      !cookbook.is(food, 'starch') &&
-      !cookbook.is(food, 'onions') &&
+      (cookbook.is(food, 'potatoes') || !['starch', 'accent', 'leafy'].some((sort) => cookbook.is(food, sort))) &&
       (food.families.includes('meat alternative') ||
         substance(cookbook, food) >= (isNamedForMeat || isOnlyAKind ? 1 : 1.5)),
   );

@@ -83,7 +83,7 @@ function styleOf(
   // The cook named this dish, so it keeps its character whatever the pantry holds.
   const named = attempt.name.whole && !dish.open;
   const leads = named
-    ? qualifiers(situation, attempt.name).filter(({ food }) => !cookbook.is(food, 'starch'))
+    ? qualifiers(situation, attempt.name).filter(({ food }) => substance(cookbook, food) > 1)
     : situation.wanted;
   const heaviest = Math.max(0, ...leads.map(({ food }) => substance(cookbook, food)));
   const isHurried = attempt.slack < 1;
@@ -119,7 +119,9 @@ function styleOf(
       const isFree =
         option.source !== 'stand-in' &&
         (option.component ?? option.portions.length > 0) &&
-        (option.component ? option.component.phases.size > 0 || attempt.variety > 1 : role.inTitle);
+        (option.component
+          ? (option.component.phases.size > 0 && situation.wanted.length === 0) || attempt.variety > 1
+          : role.inTitle);
       return isFree && attempt.variety > 0 ? (attempt.random() - 0.5) * attempt.variety : 0;
     },
     asksFor: (component) => interest.get(component) ?? 0,

@@ -13,6 +13,7 @@ export const APPEAL = {
   meaning: 14,
   mood: 3,
   cuisine: 2.5,
+  otherCuisine: -2.5,
   applianceAskedFor: 8,
 
   rightKind: 3.7,
@@ -48,6 +49,8 @@ export const APPEAL = {
   givenAgainUnasked: -14,
 
   noMeal: -1.5,
+  noMealForAPantry: -4,
+  /** On top of either, since a full fridge has the fruit for any number of desserts. */
   noMealForAFridge: -4,
   lunchForAFamily: -2.5,
   trimming: -2,

@@ -24,7 +24,7 @@ export function fullName(portion: Portion): string {
 }
 
 /** A short name that is the name's last word takes the name's number: "potatoes" for "baby potatoes". */
-export function shortName(portion: Portion): string {
+function shortName(portion: Portion): string {
   const { short, name } = portion.food;
   const full = fullName(portion);
   const tail = [short, short?.replace(/s$/, ''), short?.replace(/es$/, '')].find(

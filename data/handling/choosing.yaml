@@ -9,3 +9,6 @@
 # Vegetables that flavour a dish and seldom make one.
 - foods: [onion, red onion, sweet onion, shallot, green onion, celery]
   classes: [accent]
+
+- foods: [black bean, pinto bean, plantain]
+  cuisines: [Mexican, Latin American, Caribbean, American, African]
