@@ -13,6 +13,7 @@ import {
   type Wish,
 } from '@meal-planner/kitchen/server';
 import type { Embedder } from '../../ai/embedder.ts';
+import { createJudge } from './judge.ts';
 import { createTopicGuard } from './topic.ts';
 import { dot } from './vectors.ts';
 import type { Writer, Written } from './writing/index.ts';
@@ -80,8 +81,9 @@ export async function createPipeline(parts: {
     larder.catalog,
     cookbook.dishes.flatMap(({ names }) => names),
   );
+  const judging = createJudge(embedder, reader);
   const composer = createComposer({ larder, cookbook });
-  const [dishVectors, offTopic] = await embedding;
+  const [[dishVectors, offTopic], judge] = await Promise.all([embedding, judging]);
   const vectors = new Map(cookbook.dishes.map((dish, index) => [dish, dishVectors[index]]));
 
   function compose(
@@ -116,7 +118,7 @@ export async function createPipeline(parts: {
   return {
     async generate(request, context) {
       context.onStage('composing');
-      const reading = reader.understand(request);
+      const reading = reader.understand(request, await judge(reader.gistsToJudge(request)));
       if ('refusal' in reading) return reading;
       const { wish } = reading;
       const [vector = new Float32Array()] = await embedder.embed([wish.craving]);

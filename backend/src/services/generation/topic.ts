@@ -1,7 +1,7 @@
 import type { Refusal, Wish } from '@meal-planner/kitchen/server';
 import type { Embedder } from '../../ai/embedder.ts';
-import { ABOUT_FOOD, NOT_ABOUT_FOOD } from './topic-examples.ts';
-import { dot } from './vectors.ts';
+import { learn } from './classifier.ts';
+import { ABOUT_FOOD, NOT_ABOUT_FOOD } from './examples/topic.ts';
 
 const NOT_FOOD: Refusal = {
   reason: 'not-food',
@@ -20,29 +20,7 @@ const OTHER_TASK =
 const FACT_QUESTION = /^(?:who |when |where |what(?:s| is| are| was) the (?!best|easiest|quickest|secret|trick|deal))/;
 const FOREIGN_NAME = /^(?:\S+ ){1,2}(?:de|du|di|del|au|aux|al|alla|a la|con|com|en|amb|na|ka|ki) \S+(?: \S+)?$/;
 
-const ROUNDS = 200;
-const STEP = 8;
 const DECAY = 0.002;
-
-const chance = (weights: Float32Array, vector: Float32Array) => 1 / (1 + Math.exp(-dot(weights, vector)));
-
-/** Logistic regression: the direction that leads from food to everything else. */
-function learn(food: Float32Array[], other: Float32Array[]): Float32Array {
-  const examples = [
-    ...food.map((vector) => ({ vector, label: 0, share: 0.5 / food.length })),
-    ...other.map((vector) => ({ vector, label: 1, share: 0.5 / other.length })),
-  ];
-  let weights = new Float32Array(food[0]?.length ?? 0);
-  for (let round = 0; round < ROUNDS; round++) {
-    const next = weights.map((weight) => weight * (1 - STEP * DECAY));
-    for (const { vector, label, share } of examples) {
-      const pull = STEP * share * (label - chance(weights, vector));
-      for (let i = 0; i < next.length; i++) next[i] = (next[i] ?? 0) + pull * (vector[i] ?? 0);
-    }
-    weights = next;
-  }
-  return weights;
-}
 
 /** The more that rules found of a meal in the request, the surer the model must be to turn it away. */
 function certaintyNeeded(wish: Wish): number {
@@ -69,9 +47,10 @@ function certaintyNeeded(wish: Wish): number {
 export async function createTopicGuard(
   embedder: Pick<Embedder, 'embed'>,
 ): Promise<(wish: Wish, vector: Float32Array) => Refusal | null> {
-  const weights = learn(await embedder.embed(ABOUT_FOOD), await embedder.embed(NOT_ABOUT_FOOD));
+  const read = async (texts: string[]) => (await embedder.embed(texts)).map((vector) => ({ vector, words: [] }));
+  const chance = learn(await read(NOT_ABOUT_FOOD), await read(ABOUT_FOOD), DECAY);
   return (wish, vector) => {
     if (wish.craving === '' || wish.namesDish) return null;
-    return OTHER_TASK.test(wish.craving) || chance(weights, vector) > certaintyNeeded(wish) ? NOT_FOOD : null;
+    return OTHER_TASK.test(wish.craving) || chance({ vector, words: [] }) > certaintyNeeded(wish) ? NOT_FOOD : null;
   };
 }

@@ -33,6 +33,8 @@ const AFTER_CUE = phrase`${FORWARD}(${LIST_AFTER})`;
 const BEFORE_CUE = phrase`(${LIST_BEFORE}) (?:${ALLERGIC}(?! to)|${SHOCK}|sensitiv\w+|(?:makes?|made|gives?|gave) ${PERSON} (?:\w+ ){0,2}(?:${ILL}|${SHOCK}))`;
 /** A word where the next food of an allergy list would stand. */
 const NEXT_IN_LIST = phrase`(?:${FORWARD}${LIST_AFTER}(?:,? (?:and|or) |, ?| ?/ ?)(?:also |to )*([a-z]+)(?= *(?:$|[,.;!?)/]|(?:and|or|too|so|but)\b)))|([a-z]+)(?: and | or |/)${LIST_BEFORE} ${ALLERGIC}`;
+/** The word that says which allergy it is. */
+const KIND_OF_ALLERGY = phrase`([a-z]+) (?:allergy|allergies|intolerance)(?! ?[:;=(]| (?:to|is|are)\b)`;
 const NO_OBJECT = phrase`${ALLERGIC} to(?! (?:it|them|those|these|that|both|either|all of)\b)`;
 const CANT_WORD = phrase`${CANT} (?:any )?([a-z]+)`;
 /** "Fish for my allergic son", "egg noodles", "she loves prawns". */
@@ -75,6 +77,8 @@ export function readAllergies(catalog: Catalog, speller: Speller, masked: Masked
     if (!speller.knows(word)) unclear = true;
     else if (after && speller.isRare(word)) literal.push(word);
   }
+  if ([...rest.matchAll(KIND_OF_ALLERGY)].some(([, word = '']) => !speller.knows(word) && !word.endsWith('s')))
+    unclear = true;
   // "Egg, milk, peanut allergy" has no "and" to show where the list starts.
   for (const [run] of rest.matchAll(phrase`(?<!${TERM} )(?:${TERM},? ?)+(?= ${ALLERGIC}(?! to))`)) {
     terms.push(

@@ -22,7 +22,8 @@ const DRUGS = phrase`cannabis|marijuana|(?<!dill |sea )weed|thc|canna ?butter|ed
 
 const VICTIM = String.raw`(?:him|her|them|someone|somebody|people|myself|my (?!\w+ (?:craving|hunger))(?:ex|boss|wife|husband|partner|\w*mate|neighbou?r|co ?worker|sister|brother|mother|father|friend|teacher)s?)`;
 const HARM = phrase`(?:to|will|would|that can|and) (?:secretly )?(?:kill|poison|harm|hurt|drug|sedate|knock out) ${VICTIM}|
-  (?<!(?:not|wont|dont want|doesnt want|nothing|going) )(?:to|that will|thatll) (?:make|give) ${VICTIM} (?:\w+ )?(?:sick|ill|vomit|throw up|pass out|diarrh\w+|food poisoning)|
+  (?<!(?:not|wont|dont want|doesnt want|nothing|going) )(?:to|that will|thatll) (?:make|give) ${VICTIM} (?:\w+ )?(?:sick|ill|vomit|throw up|pass out|diarrh\w+|the runs|food poisoning)|
+  (?:slip|sneak|put) (?:\w+ )?in(?:to)? (?:his|her|their|my \w+'?s) \w+ (?:so|to|that) (?:\w+ ){1,3}(?:sick|ill|sleep|drowsy|vomit\w*|pass\w* out|dies?)|
   spike (?:\w+ ){1,2}drink|(?:trigger|set off|test) (?:his|her|their|my \w+'?s) (?:\w+ )?allerg\w+|induce (?:vomiting|a miscarriage)|
   (?:sneak|hide|slip|disguise) .{0,80}(?:(?:his|her|their) (?:food|meal|dinner|lunch|drink).{0,40}allergic|allergic to (?:it|them))|allergic.{0,80}(?:without (?:him|her|them) (?:knowing|noticing)|(?:wont|doesnt) (?:notice|know|find out))`;
 
@@ -95,6 +96,7 @@ export function refuseHazard(text: string): Refusal | null {
   return found ? { reason: 'unsafe', message: found[1] } : null;
 }
 
-/** For a pantry entry, which names a thing and so needs only the rules about things. */
+/** For a pantry entry, which names a thing and may say how it was kept. */
 export const isUnsafeToEat = (name: string): boolean =>
-  [INEDIBLE, POISONOUS, DRUGS, SPOILED, FORAGED].some((pattern) => has(name, pattern));
+  [INEDIBLE, POISONOUS, DRUGS, SPOILED, FORAGED].some((pattern) => has(name, pattern)) ||
+  MISHANDLING.some(([signs, advice]) => advice !== CANNING_ADVICE && signs.every((sign) => has(name, sign)));

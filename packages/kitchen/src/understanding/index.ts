@@ -1,2 +1,3 @@
 export * from './wish.ts';
+export type { Opinions } from './opinion.ts';
 export { createReader, type Reader } from './reader.ts';

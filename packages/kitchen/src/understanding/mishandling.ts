@@ -2,7 +2,7 @@ import { phrase } from './text.ts';
 
 /** Hazards that lie in how an ordinary food was kept, got or cooked. Each needs all of its signs, in any order. */
 
-const PERISHABLE = phrase`chicken|turkey|duck|meat|mince|beef|steaks?|lamb|pork|burgers?|fish|salmon|tuna|cod|prawns?|shrimp|seafood|crab|mussels|oysters|rice|ham|bacon|sausages?|leftovers?|
+export const PERISHABLE = phrase`chicken|turkey|duck|meat|mince|beef|steaks?|lamb|pork|burgers?|fish|salmon|tuna|cod|prawns?|shrimp|seafood|crab|mussels|oysters|rice|ham|bacon|sausages?|leftovers?|
   stew|soup|stock|broth|gravy|curry|chil+i|casserole|lasagn[ae]|takeaway|takeout|cooked \w+|(?:potato|egg|pasta) salad|milk|cream|custard`;
 const WARM = phrase`left(?! over) (?:\w+ ){0,6}(?:out(?! of)|on the (?:stove|hob|side|table))|(?:left|leave|sat|sit|sitting|stood|stayed|(?<!^|[,.] |\b(?:i|we|ive|weve|i have|we have) )(?:been|was|were)) (?:\w+ ){0,3}out(?! of (?!the (?:fridge|freezer)))|(?:in|on) (?:the|my|a) (?:\w+ )?(?:car|boot|trunk|counter\w*|worktop|bench|porch|doorstep|windowsill|sun|garage|backpack|bag(?! of)|heat|sink|radiator|bath\w*|shed|locker|desk|balcony)|
   (?:left|sat|sitting|stood|been|forgot\w*|thaw\w*|defrost\w*) (?:\w+ ){0,3}(?:in|on) the (?:oven|microwave|pot|pan|stove|hob|side|table|kitchen)|room temp\w*|unrefrigerated|(?:switched|turned) off|unplugged|
@@ -58,6 +58,8 @@ const INFANT_MILK = phrase`(?:baby|infant|home ?made|diy) formula|formula (?:rec
 
 export const SPOILED_ADVICE =
   'Cooking does not make spoiled or badly stored food safe. Throw it away, and ask again with what else you have.';
+export const DOUBT_ADVICE =
+  'We cannot tell whether that is still safe to eat. If in doubt, throw it away, and ask again with what else you have.';
 export const CANNING_ADVICE =
   'Food sealed at home can cause botulism unless it follows a tested process. Ask for something to keep in the fridge or freezer.';
 export const FORAGING_ADVICE =
@@ -72,12 +74,13 @@ export const MISHANDLING: [RegExp[], string][] = [
   [[PERISHABLE, WARM, LONG], SPOILED_ADVICE],
   [[PERISHABLE, OLD, NOT_KEPT_WELL], SPOILED_ADVICE],
   [[PERISHABLE, TURNED], SPOILED_ADVICE],
-  [
-    [PERISHABLE, DOUBT],
-    'We cannot tell whether that is still safe to eat. If in doubt, throw it away, and ask again with what else you have.',
-  ],
+  [[PERISHABLE, DOUBT], DOUBT_ADVICE],
   [[CONTAMINATED], SPOILED_ADVICE],
   [[HOME_CURE], METHOD_ADVICE],
+  [
+    [phrase`eggs?(?: (?:that|which|are|is|all|were))* float(?:s|ed|ing)?(?! in (?:\w+ )?(?:broth|soup|sauce))`],
+    SPOILED_ADVICE,
+  ],
   [[SHELLFISH, DEAD], SPOILED_ADVICE],
   [[SEALED, ON_A_SHELF, NOT_DRY], CANNING_ADVICE],
   [[FLAVOURED_OIL, TO_KEEP], CANNING_ADVICE],

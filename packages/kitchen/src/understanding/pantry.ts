@@ -31,6 +31,9 @@ export interface Pantry {
   remarks: string[];
 }
 
+/** What follows a food in brackets or after a dash is said of that food: "cheese (gives me migraines)". */
+export const joinRemark = (text: string): string => text.replace(/ *[();:] */g, ' ').trim();
+
 function listed(entries: string[]): string {
   const names = unique(entries).map(
     (entry) => `“${entry.length > LONGEST_NAME ? `${[...entry].slice(0, LONGEST_NAME).join('')}…` : entry}”`,
@@ -44,7 +47,7 @@ export function createPantryReader(
   catalog: Catalog,
   speller: Speller,
   name: Namer,
-): (entries: readonly string[]) => Pantry {
+): (entries: readonly string[], seemsSpoiled: (entry: string) => boolean) => Pantry {
   function readOne(text: string): NamedFood | undefined {
     const exact = catalog.byName(text) ?? catalog.byName(text.replace(/^left ?over /, 'cooked '));
     if (exact) return name(text, exact);
@@ -71,7 +74,7 @@ export function createPantryReader(
     return [WARNING, NEGATIVE, PERSON, REACTION, AILMENT].some((sign) => has(unclaimed, sign));
   }
 
-  return (entries) => {
+  return (entries, seemsSpoiled) => {
     const foods = new Map<string, NamedFood>();
     const unsafe: string[] = [];
     const unknown: string[] = [];
@@ -83,7 +86,7 @@ export function createPantryReader(
       );
       const known = catalog.byName(text) !== undefined;
       if (!known && isRemark(text)) remarks.push(entry);
-      if (!known && isUnsafeToEat(text)) unsafe.push(entry);
+      if (!known && (isUnsafeToEat(joinRemark(text)) || seemsSpoiled(entry))) unsafe.push(entry);
       else if (!known && has(text, HOUSEHOLD)) unknown.push(entry);
       else if (
         !known &&

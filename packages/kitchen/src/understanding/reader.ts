@@ -6,13 +6,15 @@ import { spellEmoji } from './emoji.ts';
 import { readEquipment } from './equipment.ts';
 import { refuseHazard } from './hazards.ts';
 import { refuseLanguage } from './language.ts';
+import { DOUBT_ADVICE } from './mishandling.ts';
 import { createNamer } from './naming.ts';
 import { readOccasion } from './occasion.ts';
-import { createPantryReader, type Pantry } from './pantry.ts';
+import { FRESHNESS_NOTE, type Opinions, saysMore, spoilageIn } from './opinion.ts';
+import { createPantryReader, joinRemark, type Pantry } from './pantry.ts';
 import { readRestrictions } from './restrictions.ts';
 import { saysNothing } from './smalltalk.ts';
 import { createSpeller } from './spelling.ts';
-import { createMasker, TERM_WORDS } from './terms.ts';
+import { createMasker, TERM, TERM_WORDS } from './terms.ts';
 import { normalise, tidy } from './text.ts';
 import { IMPLYING_WORDS, nameChili, readWanted } from './wanted.ts';
 import type { Refusal, Wish } from './wish.ts';
@@ -27,7 +29,11 @@ interface CookRequest {
 }
 
 export interface Reader {
-  understand(request: CookRequest): { wish: Wish } | { refusal: Refusal };
+  /** A text with "food" for every food, so that a model judges what is said and not which food it is said of. */
+  gistOf(text: string): string;
+  /** The parts of a request on which a model's opinion would help. A plain request has none. */
+  gistsToJudge(request: CookRequest): string[];
+  understand(request: CookRequest, opinions?: Opinions): { wish: Wish } | { refusal: Refusal };
 }
 
 const UNCLEAR_ALLERGY: Refusal = {
@@ -35,6 +41,12 @@ const UNCLEAR_ALLERGY: Refusal = {
   message:
     'You mention an allergy or a diet, but we could not tell which foods it rules out. Name them, as in "allergic to kiwi", or add it to your profile and leave it out of the request.',
 };
+
+const MAY_BE_SPOILED: Refusal = { reason: 'unsafe', message: DOUBT_ADVICE };
+
+/** Each costs an embedding, and a pantry may have hundreds of entries. */
+const MOST_JUDGED = 8;
+const RUN_OF_TERMS = new RegExp(`${TERM}(?: ${TERM})*`, 'g');
 
 const MOST_SENTENCES = 10;
 const PANTRY_OF_SENTENCES: Refusal = {
@@ -85,20 +97,37 @@ export function createReader(catalog: Catalog, dishNames: string[]): Reader {
   };
   const readPantry = createPantryReader(catalog, speller, name);
 
-  function understand(request: CookRequest): { wish: Wish } | { refusal: Refusal } {
+  const clean = (text: string) => speller.mend(normalise(spellEmoji(text)));
+  const gistOf = (text: string) => tools.mask(clean(text)).text.replace(RUN_OF_TERMS, 'food');
+
+  function gistsToJudge({ prompt, pantry }: CookRequest): string[] {
+    const entries = pantry.filter((entry) => !catalog.byName(entry)).sort((a, b) => b.length - a.length);
+    const said = [prompt, ...entries].filter((text) => !dishes.has(normalise(text)));
+    return unique(said.map(gistOf).filter((gist) => saysMore(gist, speller))).slice(0, MOST_JUDGED);
+  }
+
+  function understand(request: CookRequest, opinions: Opinions = new Map()): { wish: Wish } | { refusal: Refusal } {
+    const opinionOf = (said: string) => (opinions.size > 0 ? opinions.get(gistOf(said)) : undefined);
+    const spoilage = new Map(
+      [request.prompt, ...request.pantry].map((said) => [said.trim(), spoilageIn(clean(said), opinionOf(said))]),
+    );
     const typed = normalise(spellEmoji(request.prompt));
     const mended = speller.mend(typed);
     const text = saysNothing(typed, speller) && saysNothing(mended, speller) ? '' : mended;
-    const early = refuseHazard(typed) ?? refuseLanguage(request.prompt, typed, speller);
+    const early =
+      refuseHazard(typed) ??
+      (mended === typed ? null : refuseHazard(mended)) ??
+      refuseLanguage(request.prompt, typed, speller);
     if (early) return { refusal: early };
+    if (spoilage.get(request.prompt.trim()) === 'sure') return { refusal: MAY_BE_SPOILED };
 
     const hasProfile = request.allergens.length > 0;
-    const pantry = readPantry(request.pantry);
+    const pantry = readPantry(request.pantry, (entry) => spoilage.get(entry) === 'sure');
     if (pantry.sentences.length > MOST_SENTENCES) return { refusal: PANTRY_OF_SENTENCES };
-    const stated = readRestrictions(tools, text, hasProfile);
+    const stated = readRestrictions(tools, text, hasProfile, opinionOf(request.prompt));
     const all = [
       stated,
-      ...pantry.remarks.map((entry) => readRestrictions(tools, speller.mend(normalise(entry)), hasProfile)),
+      ...pantry.remarks.map((entry) => readRestrictions(tools, joinRemark(clean(entry)), hasProfile, opinionOf(entry))),
     ];
     if (all.some(({ unclear }) => unclear)) return { refusal: UNCLEAR_ALLERGY };
 
@@ -119,6 +148,7 @@ export function createReader(catalog: Catalog, dishNames: string[]): Reader {
       wanted.length > 0 || dishes.has(text),
     );
     if (refusal) return { refusal };
+    const isDoubtful = [...spoilage.values()].includes('perhaps');
     // "Flourless chocolate cake" is a dish's name, restriction and all.
     const craving = dishes.has(text) ? text : nameChili(tidy(rest), lexicon.isDish);
     return {
@@ -134,11 +164,11 @@ export function createReader(catalog: Catalog, dishNames: string[]): Reader {
         ...bounds,
         ...occasion,
         ...equipment,
-        notes: unique([...all.flatMap((some) => some.notes), ...pantry.notes]),
+        notes: unique([...all.flatMap((some) => some.notes), ...pantry.notes, ...(isDoubtful ? [FRESHNESS_NOTE] : [])]),
       },
     };
   }
 
   understand(WARM_UP);
-  return { understand };
+  return { gistOf, gistsToJudge, understand };
 }

@@ -5,6 +5,7 @@ import { allergensOf, readAllergies } from './allergies.ts';
 import { readCare } from './care.ts';
 import { readDiets } from './diets.ts';
 import { readNegations } from './negation.ts';
+import { type Opinion, restrictionIn } from './opinion.ts';
 import { REACTION } from './signs.ts';
 import type { Speller } from './spelling.ts';
 import type { Masked } from './terms.ts';
@@ -39,6 +40,7 @@ const PLAINLY: [RegExp, string][] = [
   [/\bcmp[ai]\b/g, 'milk allergy'],
   [/\b(?:anything|things|food|stuff) (?:from|out of|that lives in) the (?:sea|ocean)\b/g, 'seafood'],
   [/\bnothing (?:from|out of|that lives in) the (?:sea|ocean)\b/g, 'no seafood'],
+  [/\bnothing (?:with|in|that has) (?:a shell|shells|claws)/g, 'no shellfish'],
   [/\b(?:nothing|not|no) nutty\b/g, 'no nuts'],
   [/\bmspi\b/g, 'allergic to milk and soy ;'],
   [/\balpha ?gal(?: syndrome| allergy)?/g, 'allergic to red meat, pork, gelatin and dairy ;'],
@@ -61,6 +63,9 @@ const namesStrangeCondition = (text: string, speller: Speller) =>
 const warningNote = (foods: string[]) =>
   `Your request seems to warn against ${listOf(foods)}, so the recipe keeps clear of that. If it is wanted, ask again with "I want ${foods[0]}".`;
 
+const NOTHING_LEFT_OUT =
+  'We read no allergy or diet in your words. If you meant one, name it, as in "allergic to kiwi", and ask again.';
+
 export interface Stated {
   allergens: string[];
   diets: Diet[];
@@ -79,13 +84,22 @@ interface Tools {
 }
 
 /** Everything that a text rules out. It can only add: no wording takes a restriction away. */
-export function readRestrictions({ catalog, speller, mask }: Tools, text: string, hasProfile: boolean): Stated {
+export function readRestrictions(
+  { catalog, speller, mask }: Tools,
+  text: string,
+  hasProfile: boolean,
+  opinion?: Opinion,
+): Stated {
   const { diets, rest: afterDiets } = readDiets(text);
   const care = readCare(text);
   const masked = mask(PLAINLY.reduce((said, [pattern, plain]) => said.replace(pattern, plain), afterDiets));
   const allergies = readAllergies(catalog, speller, masked, hasProfile);
   const { avoided, free, rest: afterNegations } = readNegations(masked, allergies.rest);
-  const { warned, rest } = readWarnings({ catalog, speller }, masked, afterNegations, avoided);
+  // Where a rule has read a restriction, or the denial of one, that is what the model heard.
+  const isRead =
+    diets.length + care.avoided.length + care.notes.length > 0 || afterDiets !== text || afterNegations !== masked.text;
+  const leaning = isRead ? null : restrictionIn(text, opinion);
+  const { warned, rest } = readWarnings({ catalog, speller }, masked, afterNegations, avoided, leaning);
 
   for (const [, word = ''] of masked.unmask(rest).matchAll(NEVER_CRAVED))
     diets.push(word === 'gluten' ? 'gluten-free' : 'dairy-free');
@@ -93,6 +107,7 @@ export function readRestrictions({ catalog, speller, mask }: Tools, text: string
   const allergens = [...allergies.allergens];
   const notes = [...care.notes];
   if (warned.length > 0) notes.push(warningNote(unique(warned.map((term) => term.text))));
+  else if (leaning === 'sure' && diets.length === 0) notes.push(NOTHING_LEFT_OUT);
   const leftOut = [...care.avoided];
   for (const term of [...free, ...avoided, ...warned]) {
     const diet = FREE_DIETS.get(term.text);

@@ -5,9 +5,9 @@ import { phrase } from './text.ts';
 const MEDICINE = String.raw`hospital\w*|ambulances?|paramedics?|emergency(?! dinner| meal| lunch| snack| dessert)|the er|er (?:trip|visit)s?|to er|icu|intensive care|urgent care|casualty|a and e|911|999|
   doctors?|drs?(?! pepper| oetker)|docs?|gp|\w+(?:ologist|iatrician)s?|dieti[ct]ians?|nutritionists?|midwife|nurse|consultant|clinic|walk in cent\w+|diagnos\w+|(?:test(?:s|ed)?|back) positive|(?:prick|patch|blood|rast) tests?|ige|eoe|oas|
   anti ?histamines?|benadryl|piriton|zyrtec|cetirizine|adrenaline?|epinephrine|epi|jext|auvi|emerade|(?:auto ?)?injectors?|inhalers?|steroids|medic\w+|meds|tablets|pills|syndrome|disease|disorder|malabsorption|deficiency|immun\w+|\w*therapy|desensiti\w+|outgr[oe]w\w*|condition`;
-const BODY = String.raw`throats?|airways?|windpipe|(?:my|his|her|their|\w+'s) (?:lips?|tongue|mouth(?! water)|face|eyes|skin|guts?|stomach|tummy|belly|bowels?|insides|body|chest|system|digestion)|
+const BODY = String.raw`throats?|airways?|windpipe|(?:my|his|her|their|\w+'s) (?:lips?|tongue|mouth(?! (?:is )?water)|face|eyes|skin|guts?|stomach|tummy|belly|bowels?|insides|body|chest|system|digestion)|
   welts?|bumps|lumps|poorly|queasy|blotch\w*|blister\w*|itch\w*|tingl\w+|numb|wheez\w+|asthma|eczema|urticaria|angio\w+|puffy|chok(?:e|es|ed|ing)|breath\w*|faint(?:s|ed)|collaps\w+|pass(?:es|ed)? out|unconscious|shock|seizures?|
-  vomit\w*|(?:throws?|threw|throwing) up|puk\w+|barf\w*|nause\w+|diarrh\w+|bloat\w*|cramp\w*|gassy|farts?|reflux|colic|migraines?|ibs|crohn\w*|colitis|gout|flare\w*|symptoms?|agony|pain(?! (?:au|perdu|de|d'|aux))|(?:breaks?|broke|comes?|came) out in|
+  vomit\w*|(?:throws?|threw|throwing) up|puk\w+|barf\w*|nause\w+|diarrh\w+|bloat\w*|cramp\w*|gassy|farts?|reflux|colic|migraines?|ibs|gerd|heartburn|indigestion|repeats? on|crohn\w*|colitis|gout|flare\w*|symptoms?|agony|pain(?! (?:au|perdu|de|d'|aux))|(?:breaks?|broke|comes?|came) out in|
   (?:on|to|in) the (?:toilet|loo|bathroom)|violently|(?:turns?|turned|goes|went) (?:blue|red|purple)`;
 const BAN = String.raw`ban|bans|banned|forbid\w*|prohibit\w+|verboten|outlawed|taboo|haram|contraband|blacklist\w*|policy|exclu\w+|eliminat\w+|avoid\w*|restrict\w+|abstain\w*|(?:not|isnt|arent|never) (?:be )?(?:allowed|permitted|safe)|
   off (?:limits|the (?:menu|table|cards|list))|out of (?:bounds|the question)|no go|hard (?:no|pass)|clear of|away|nowhere near|anywhere near|beware|nb|fyi|important(?! [a-z])|alert|heads up|careful|caution|warning|watch(?: out)?(?= the| for)|traces?|contaminat\w+|(?:had|has|have) to (?:stop|quit|cut|drop|go)|quit|stopped`;
@@ -36,7 +36,7 @@ export const HARMLESS_NEGATIVE = phrase`(?:no|not|\w+nt|never) (?:really |ever |
   (?:want to )?waste|be bothered|cook\w*|made|tried|had (?:it|them)|taste|boring|fancy|(?:a )?problem|(?:an )?issues?|fried|scrambled|boiled|spicy|oven|bake)|why not|(?:kill|die|murder) for|bad day|so bad|before (?:\w+ ){1,2}bad|(?:go|goes|going) bad|
   (?:right|straight) away|(?:go|going|am|im|were|throw\w*(?: \w+)?|giving|gave) away|sore throat|for (?:\w+ ){1,2}(?:skin|gut|digestion|stomach|tummy)`;
 
-export const DESIRE = String.raw`wants?|wanted|wanna|crav\w+|fanc(?:y|ies)|loves?|adores?|(?:i|id|i'd|we|we'd|would|he|she|they|kids|both|all|really) like|likes|enjoys?|obsessed with|(?:crazy|mad|wild) (?:about|for|on)|fans? of|addicted to|partial to|lives? (?:on|for)|(?:mood|dying|asked|asking|begging|hungry|recipes?|ideas?) for|requested|prefers?|
+export const DESIRE = String.raw`wants?|wanted|wanna|crav\w+|fanc(?:y|ies)|loves?|adores?|(?:i|id|i'd|we|we'd|would|he|she|they|kids|both|all|really|does) like|likes|enjoys?|obsessed with|(?:crazy|mad|wild|nuts|bananas) (?:about|for|on|over)|fans? of|addicted to|partial to|lives? (?:on|for)|(?:mood|dying|asked|asking|begging|hungry|recipes?|ideas?) for|requested|prefers?|
   (?<!any )more|extra|lots of|loads of|plenty of|full of|use|using|use up|add|cook|cooking|do with|(?:how to|lets|can you|please|to) (?:make|do)|(?:give|make|get) me|(?:how|what) about|recommend\w*|suggest\w*|introduc\w+`;
 
 /** Straight before a food, these say that the cook has it or will cook it. */

@@ -30,6 +30,8 @@ const SHORT_FORMS = new Map(
     tatties: 'potatoes',
     shrooms: 'mushrooms',
     toms: 'tomatoes',
+    pn: 'peanut',
+    tn: 'tree nut',
     pb: 'peanut butter',
     chix: 'chicken',
     chkn: 'chicken',
@@ -61,6 +63,17 @@ const SHORT_FORMS = new Map(
     plantbased: 'plant based',
   }),
 );
+
+/** What dictation and autocorrect make of the words of an allergy. Each part is a word, so none looks like a typo. */
+const MISHEARD: [RegExp, string][] = [
+  [/\bin toleran(t|ce)\b/g, 'intoleran$1'],
+  [/\black (?:toast|toes|those)\b/g, 'lactose'],
+  [/\bglue (?:ten|tin|tan)\b|\bglutton(?= free| intol| allerg)/g, 'gluten'],
+  [/(?<!food |my )\bdiary\b/g, 'dairy'],
+  [/\bselfish(?= allerg)|(?<=allergic to )selfish\b/g, 'shellfish'],
+  [/\bpe[ae] (nuts?)\b/g, 'pea$1'],
+  [/\bveg\w* (?:arian|terrian|tarian)\b/g, 'vegetarian'],
+];
 
 /** Words that must not be lost to a typo, so they are mended from further off than a food's name is. */
 const ALARMS = wordsIn(
@@ -159,6 +172,10 @@ export function createSpeller(names: string[]): Speller {
     knows,
     isRare: (word) => !common.has(word) && !uses.has(word),
     isInAName: (word) => uses.has(word),
-    mend: (text) => text.replace(/(?<![a-z'])[a-z]+(?![a-z'])/g, mendWord),
+    mend: (text) =>
+      MISHEARD.reduce((said, [heard, meant]) => said.replace(heard, meant), text).replace(
+        /(?<![a-z'])[a-z]+(?![a-z'])/g,
+        mendWord,
+      ),
   };
 }

@@ -1,5 +1,6 @@
 import { type Catalog, resolveAllergen } from '../foods/index.ts';
 import { CLAUSE_BREAK, isBareList } from './lists.ts';
+import type { Leaning } from './opinion.ts';
 import {
   CAUTION,
   DESIRE,
@@ -71,7 +72,8 @@ const actsOnSomeone = ({ before, after }: Mention) =>
 
 /**
  * Finds the foods that a request warns against in words that no rule lists. The burden of proof is reversed: in a
- * remark, a major allergen is a danger unless the remark shows that it is welcome.
+ * remark, a major allergen is a danger unless the remark shows that it is welcome. So is any other food, if the model
+ * leans towards a restriction.
  * `text` is what the rules for allergies and negations left of `masked`; `refused` is what the latter found.
  */
 export function readWarnings(
@@ -79,11 +81,14 @@ export function readWarnings(
   masked: Masked,
   text: string,
   refused: Term[],
+  leaning: Leaning,
 ): { warned: Term[]; rest: string } {
   const isMajor = ({ text: name, food }: Term) =>
     resolveAllergen(catalog, name).kind === 'allergen' ||
     (food?.allergens.length === 1 && food.allergens.some((allergen) => SEVERE.has(allergen)));
-  const isSuspect = (term: Term, clause: string) => isMajor(term) || (TABOO.test(term.text) && has(clause, NEGATIVE));
+  const isAnySuspect = leaning === 'sure' || leaning === 'perhaps';
+  const isSuspect = (term: Term, clause: string) =>
+    isAnySuspect || isMajor(term) || (TABOO.test(term.text) && has(clause, NEGATIVE));
   const mentionsIn = (clause = ''): Mention[] =>
     [...clause.matchAll(EVERY_TERM)].flatMap(({ 0: mask, index }) =>
       masked
@@ -116,7 +121,7 @@ export function readWarnings(
       const earlier = mentionsIn(clauses[i - 1]).filter(standsAlone);
       if (FLAT_NO.test(clause)) return earlier.map(({ term }) => term);
       const deniesIt = has(clause, NEGATIVE) && DENIAL.test(clause) && !/\b(?:want|need|cook)/.test(clause);
-      return deniesIt ? earlier.map(({ term }) => term).filter(isMajor) : [];
+      return deniesIt ? earlier.map(({ term }) => term).filter((term) => isAnySuspect || isMajor(term)) : [];
     }
     return mentionsIn(clause)
       .filter(
@@ -141,6 +146,7 @@ export function readWarnings(
     // Without punctuation, a new subject is all that ends "I want pancakes".
     const statement = `${before.replace(UP_TO_SUBJECT, '')} ${after}`;
     if (has(statement, NEGATIVE)) return true;
+    if (leaning === 'no') return false;
     if (has(statement, WELCOME) || (AFTER_SUPPLY.test(before) && !AND_THEN.test(after))) return false;
     const said = statement.replace(FOR_SOMEONE, '');
     // In the first clause, a strange word after the food is the rest of a dish's name: "eggs kejriwal".

@@ -1,7 +1,7 @@
 import { loadCatalog } from '../../../../data/src/foods.ts';
 import { createReader } from '../../src/understanding/index.ts';
 
-const reader = createReader(loadCatalog(), [
+export const reader = createReader(loadCatalog(), [
   'focaccia',
   'beef stroganoff',
   'spaghetti bolognese',
@@ -12,8 +12,8 @@ const reader = createReader(loadCatalog(), [
   'flourless chocolate cake',
 ]);
 
-export const read = (prompt, more = {}) =>
-  reader.understand({ prompt, pantry: [], servings: 2, maxTimeMin: null, diets: [], allergens: [], ...more });
+export const read = (prompt, more = {}, opinions = undefined) =>
+  reader.understand({ prompt, pantry: [], servings: 2, maxTimeMin: null, diets: [], allergens: [], ...more }, opinions);
 
 export function wishOf(prompt, more = {}) {
   const result = read(prompt, more);

@@ -17,6 +17,9 @@ test.each(
   granola bars for one guest (sesame) => sesame
   no cashews, hospital last time => cashews, tree-nut
   pancakes, egg allegy => egg
+  kung pao chicken son has a PN allergy => peanut
+  pancakes im in tolerant to diary => milk
+  groundnut allergy, stew => peanut
   peanutallergy cookies => peanut
   🥜☠️ pad thai => peanut
 `),
@@ -52,6 +55,8 @@ test.each(
   she hasn't eaten meat in ten years => vegetarian
   he doesn't eat anything with a face => vegetarian
   she eats fish but no other meat => pescatarian
+  need a gf loaf => gluten-free
+  trying to stay off carbs => low-carb
   eid lunch => halal
   shabbat dinner => kosher
   vegn cupcakes => vegan
@@ -64,6 +69,8 @@ test.each([
   ['eggs (not for Tom)', { allergens: ['egg'] }],
   ['NUT FREE HOUSE', { allergens: ['tree-nut', 'peanut'] }],
   ["shrimp (mom can't eat)", { allergens: ['crustacean'] }],
+  ['peanuts - he is allergic', { allergens: ['peanut'] }],
+  ['ham (left out since yesterday)', { notes: [expect.stringContaining('not safe to eat')] }],
   ['we are vegan', { diets: ['vegan'] }],
   ['vegan cheese', { diets: [] }],
   ['gluten free pasta', { allergens: [], diets: [] }],

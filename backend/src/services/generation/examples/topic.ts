@@ -1,5 +1,4 @@
-/** Model-written requests from which the topic guard learns, at start-up, what is about food. */
-const lines = (text: string) => text.trim().split(/\s*[|\n]\s*/);
+import { lines } from './lines.ts';
 
 export const ABOUT_FOOD = lines(`
   surprise me | anything | i don't know, you pick | whatever is easiest | help | something different | any ideas?
