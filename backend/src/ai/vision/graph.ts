@@ -52,6 +52,13 @@ export class Graph {
     return name;
   }
 
+  /** The places of the `count` smallest values along the last axis. */
+  placesOfLeast(values: string, count: string): string {
+    const name = this.apply('TopK', [values, count], { largest: 0 });
+    this.nodes.at(-1)?.output?.unshift(`${name}values`);
+    return name;
+  }
+
   toFloat(value: string): string {
     return this.apply('Cast', [value], { to: FLOAT });
   }

@@ -3,6 +3,7 @@ import { join } from 'node:path';
 import { InferenceSession, Tensor } from 'onnxruntime-node';
 import { matchingModel, type MatcherSetup } from './matching-model.ts';
 import { PICTURE_SIDE } from './model.ts';
+import { TOKENS_KEPT, type Care } from './picture-tower.ts';
 import { openWeights } from './weights.ts';
 
 process.on('disconnect', () => process.exit());
@@ -17,8 +18,11 @@ const session = await InferenceSession.create(matchingModel(openWeights(join(set
 globalThis.gc?.();
 process.send?.('ready');
 
-process.on('message', (pixels: Uint8Array) => {
+process.on('message', ({ pixels, care }: { pixels: Uint8Array; care: Care }) => {
   void session
-    .run({ pixels: new Tensor('uint8', Uint8Array.from(pixels), [PICTURE_SIDE, PICTURE_SIDE, 3]) })
+    .run({
+      pixels: new Tensor('uint8', Uint8Array.from(pixels), [PICTURE_SIDE, PICTURE_SIDE, 3]),
+      kept: new Tensor('int64', TOKENS_KEPT[care]),
+    })
     .then(({ output }) => process.send?.(output?.data));
 });

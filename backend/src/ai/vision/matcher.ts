@@ -2,6 +2,7 @@ import { fork, type ChildProcess, type Serializable } from 'node:child_process';
 import { once } from 'node:events';
 import { availableParallelism, constants, setPriority } from 'node:os';
 import type { MatcherSetup } from './matching-model.ts';
+import type { Care } from './picture-tower.ts';
 
 /** Each process holds its own copy of the weights. */
 const MOST_PROCESSES = 2;
@@ -10,7 +11,7 @@ const MOST_THREADS = 2;
 
 export interface Matcher {
   /** For RGB bytes of `PICTURE_SIDE` square: one row for each mask, of one logit for each text. */
-  match(pixels: Uint8Array): Promise<Float32Array>;
+  match(pixels: Uint8Array, care: Care): Promise<Float32Array>;
   close(): Promise<void>;
 }
 
@@ -54,8 +55,8 @@ async function startMatcher(setup: MatcherSetup, threads: number): Promise<Match
 
   await ready();
   return {
-    match(pixels) {
-      const logits = queue.then(async () => ask<Float32Array>(await ready(), pixels));
+    match(pixels, care) {
+      const logits = queue.then(async () => ask<Float32Array>(await ready(), { pixels, care }));
       queue = logits.catch(() => undefined);
       return logits;
     },

@@ -1,6 +1,6 @@
 import { Graph } from './graph.ts';
 import { PICTURE_SIDE, WIDTH } from './model.ts';
-import { encodePatches, poolMasks } from './picture-tower.ts';
+import { encodePatches, poolMasks, TOKENS_KEPT } from './picture-tower.ts';
 import type { Weights } from './weights.ts';
 
 export interface MatcherSetup {
@@ -16,7 +16,8 @@ export interface MatcherSetup {
 export function matchingModel(weights: Weights, { texts, masks }: MatcherSetup): Uint8Array {
   const graph = new Graph();
   const pixels = graph.input('pixels', 'uint8', [PICTURE_SIDE, PICTURE_SIDE, 3]);
-  const vectors = poolMasks(graph, weights, encodePatches(graph, weights, pixels), masks);
+  const kept = graph.input('kept', 'int64', [TOKENS_KEPT.full.length]);
+  const vectors = poolMasks(graph, weights, encodePatches(graph, weights, pixels, kept), masks);
   const columns = graph.apply('Transpose', [graph.constant(texts, [texts.length / WIDTH, WIDTH])]);
   const scale = graph.apply('Exp', [graph.constant(weights('logit_scale').values)]);
   const scaled = graph.apply('Mul', [graph.apply('MatMul', [vectors, columns]), scale]);

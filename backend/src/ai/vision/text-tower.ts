@@ -3,7 +3,7 @@ import { AutoTokenizer } from '@huggingface/transformers';
 import { InferenceSession, Tensor } from 'onnxruntime-node';
 import { Graph } from './graph.ts';
 import { TEXT_TOKENS } from './model.ts';
-import { Transformer } from './transformer.ts';
+import { layersOf, Transformer } from './transformer.ts';
 import { openWeights, type Weights } from './weights.ts';
 
 const END_OF_TEXT = 1;
@@ -16,7 +16,11 @@ function textModel(weights: Weights): Uint8Array {
     graph.apply('Gather', [layers.tensor('text_model.embeddings.token_embedding.weight'), ids]),
     layers.tensor('text_model.embeddings.position_embedding.weight'),
   ]);
-  const tokens = layers.norm(layers.encoder(embeddings, 'text_model'), 'text_model.final_layer_norm');
+  const encoded = layersOf('text_model').reduce(
+    (x, layer) => layers.feedForward(layers.selfAttend(x, layer).values, `${layer}.layer_norm2`, `${layer}.mlp`),
+    embeddings,
+  );
+  const tokens = layers.norm(encoded, 'text_model.final_layer_norm');
   const last = graph.apply('Gather', [tokens, graph.integers(TEXT_TOKENS - 1)], { axis: 1 });
   return graph.encode(layers.unitLength(layers.linear(last, 'text_model.head')));
 }

@@ -8,6 +8,9 @@ const WEIGHT_LIMIT = 63;
 /** Just beyond GELU's lowest value, so that a token's divisor is never near zero. */
 const LEAST_PEAK = 0.2;
 
+export const layersOf = (tower: string): string[] =>
+  Array.from({ length: LAYERS }, (_, index) => `${tower}.encoder.layers.${index}`);
+
 /** Turns rows of float weights, one for each output, into 8-bit columns with a scale each. */
 function quantize(rows: Float32Array, outputs: number): { columns: Int8Array; scales: Float32Array } {
   const inputs = rows.length / outputs;
@@ -71,18 +74,13 @@ export class Transformer {
     return this.graph.apply('Add', [x, answer]);
   }
 
-  encoder(embeddings: string, tower: string): string {
-    let x = embeddings;
-    for (let index = 0; index < LAYERS; index++) {
-      const layer = `${tower}.encoder.layers.${index}`;
-      const normed = this.norm(x, `${layer}.layer_norm1`);
-      const attended = this.attend(
-        ['q', 'k', 'v'].map((part) => this.linear(normed, `${layer}.self_attn.${part}_proj`)),
-      );
-      x = this.graph.apply('Add', [x, this.linear(attended, `${layer}.self_attn.out_proj`)]);
-      x = this.feedForward(x, `${layer}.layer_norm2`, `${layer}.mlp`);
-    }
-    return x;
+  /** A layer's first half: `x` plus what its tokens learn from each other, and their keys. */
+  selfAttend(x: string, layer: string, bias?: string): { values: string; keys: string } {
+    const normed = this.norm(x, `${layer}.layer_norm1`);
+    const project = (part: string) => this.linear(normed, `${layer}.self_attn.${part}_proj`);
+    const keys = project('k');
+    const attended = this.attend([project('q'), keys, project('v')], bias);
+    return { values: this.graph.apply('Add', [x, this.linear(attended, `${layer}.self_attn.out_proj`)]), keys };
   }
 
   unitLength(x: string): string {

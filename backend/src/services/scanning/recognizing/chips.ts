@@ -4,14 +4,14 @@ import { sum } from './sightings.ts';
 import type { KnownFood } from './vocabulary.ts';
 
 /** Added to the food seen in a cell, so that winning a nearly empty cell is worth little. */
-const DOUBT = 0.2;
+const DOUBT = 0.1;
 /** A chip with this claim is right about one time in four. */
-const LEAST_CLAIM = 0.126;
+const LEAST_CLAIM = 0.158;
 /** Unless some cell holds this much food, the photo has none. */
 const LEAST_FOOD = 0.15;
 const LEAST_SUBJECT_SHARE = 0.12;
 /** The claim that a food beside a close-up's subject needs, as a share of the photo's closeness. */
-const BESIDE_SUBJECT = 0.6;
+const BESIDE_SUBJECT = 0.7;
 /** The share of its kind's evidence that a variety needs to give the chip its name. */
 const CLEAR_LEAD = 0.6;
 const MOST_CHIPS = 40;
@@ -63,7 +63,7 @@ function chip({ kind, box, rivals }: Candidate, confidence: number): ScanItem {
 const surestFirst = (chips: ScanItem[]) => chips.sort((a, b) => b.confidence - a.confidence).slice(0, MOST_CHIPS);
 
 /** Fitted to how often chips were right on labelled photos of fridges and counters. */
-const chanceOfRight = (claim: number) => 1 / (1 + Math.exp(-11 * (claim - 0.225)));
+const chanceOfRight = (claim: number) => 1 / (1 + Math.exp(-9.5 * (claim - 0.27)));
 
 /** For a fridge, cupboard or counter: a chip for each kind of food that holds some part of the photo. */
 export function sceneChips(map: FoodMap): ScanItem[] {

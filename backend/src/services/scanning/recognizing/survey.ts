@@ -1,4 +1,5 @@
 import type { ScanItem } from '@meal-planner/contract';
+import type { Care } from '../../../ai/vision/index.ts';
 import { closeUpChips, sceneChips } from './chips.ts';
 import { at, cellsIn, mapFoods, sumOf } from './food-map.ts';
 import { tiles, WHOLE, type Box, type Size } from './regions.ts';
@@ -48,13 +49,13 @@ export async function survey(
   const sightings = readSightings(overview, looks, setting, TEMPERATURES.far);
   const closeness = sum(sightings[0]?.foods.map(({ strength }) => strength) ?? []);
 
-  const lookCloser = (pass: Pass) =>
-    viewer.viewInTime(promising(viewer.size, sightings, pass), (view) => {
+  const lookCloser = (pass: Pass, care: Care) =>
+    viewer.viewInTime(promising(viewer.size, sightings, pass), care, (view) => {
       views.push(view);
       sightings.push(...readSightings(view, looks, setting, TEMPERATURES.far));
     });
 
-  await lookCloser(FIRST_PASS);
+  await lookCloser(FIRST_PASS, 'full');
   if (closeness >= CLOSENESS.closeUp) {
     const subject = subjectShares(
       views.flatMap((view) => readSightings(view, looks, setting, TEMPERATURES.near).slice(0, 1)),
@@ -62,12 +63,11 @@ export async function survey(
     const firstChips = closeUpChips(mapFoods(sightings), subject, closeness);
     if (firstChips.length === 1 && closeness >= CLOSENESS.plainCloseUp) return firstChips;
     onFirstLook(firstChips);
-    await lookCloser(SECOND_PASS);
+    await lookCloser(SECOND_PASS, 'full');
     return closeUpChips(mapFoods(sightings), subject, closeness);
   }
 
   onFirstLook(sceneChips(mapFoods(sightings)));
-  await lookCloser(SECOND_PASS);
-  for (const pass of FINE_PASSES) await lookCloser(pass);
+  for (const pass of [SECOND_PASS, ...FINE_PASSES]) await lookCloser(pass, 'quick');
   return sceneChips(mapFoods(sightings));
 }

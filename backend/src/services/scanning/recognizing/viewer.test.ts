@@ -21,7 +21,7 @@ test('while one matcher is held up, the other takes the remaining crops', async 
   const held = new Promise<Float32Array>((resolve) => (release = resolve));
   const viewer = await open([matcher(() => held), matcher(async () => logits)]);
   const seen: Box[] = [];
-  await viewer.viewInTime(crops, ({ crop }) => {
+  await viewer.viewInTime(crops, 'quick', ({ crop }) => {
     if (seen.push(crop) === crops.length - 1) release(logits);
   });
   expect(seen).toEqual([...crops.slice(1), crops[0]]);
@@ -36,7 +36,7 @@ test('starts no view that would end after its time', async () => {
   }
   const viewer = await open([matcher(takeATenth)], 350);
   const seen: Box[] = [];
-  await viewer.viewInTime(crops, ({ crop }) => seen.push(crop));
+  await viewer.viewInTime(crops, 'quick', ({ crop }) => seen.push(crop));
   expect(seen).toEqual(crops.slice(0, 3));
 });
 
@@ -45,7 +45,7 @@ test('when one matcher fails, the other takes no more crops', async () => {
   const held = new Promise<Float32Array>((resolve) => (release = resolve));
   const viewer = await open([matcher(() => Promise.reject(new Error('stopped'))), matcher(() => held)]);
   const onView = vi.fn();
-  await expect(viewer.viewInTime(crops, onView)).rejects.toThrow('stopped');
+  await expect(viewer.viewInTime(crops, 'quick', onView)).rejects.toThrow('stopped');
   const extract = vi.spyOn(sharp.prototype, 'extract');
   release(logits);
   await vi.waitFor(() => expect(onView).toHaveBeenCalled());

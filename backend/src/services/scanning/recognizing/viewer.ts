@@ -1,14 +1,14 @@
 import sharp from 'sharp';
-import { PICTURE_SIDE, type Matcher, type Matchers } from '../../../ai/vision/index.ts';
+import { PICTURE_SIDE, type Care, type Matcher, type Matchers } from '../../../ai/vision/index.ts';
 import { inPixels, type Box, type Size } from './regions.ts';
 import type { View } from './sightings.ts';
 
 export interface Viewer {
   size: Size;
-  /** Views a crop, however late it is. */
+  /** Views a crop with full care, however late it is. */
   view(crop: Box): Promise<View>;
   /** Views crops, several at once and the first first, while there is time for another at the pace so far. */
-  viewInTime(crops: Box[], onView: (view: View) => void): Promise<void>;
+  viewInTime(crops: Box[], care: Care, onView: (view: View) => void): Promise<void>;
 }
 
 export async function openViewer(
@@ -25,7 +25,7 @@ export async function openViewer(
     .toBuffer({ resolveWithObject: true });
   const durations: number[] = [];
 
-  async function view(matcher: Matcher, crop: Box): Promise<View> {
+  async function view(matcher: Matcher, crop: Box, care: Care): Promise<View> {
     signal.throwIfAborted();
     const started = performance.now();
     const pixels = await sharp(data, { raw: info })
@@ -33,7 +33,7 @@ export async function openViewer(
       .resize(PICTURE_SIDE, PICTURE_SIDE, { fit: 'fill' })
       .raw()
       .toBuffer();
-    const logits = await matcher.match(pixels);
+    const logits = await matcher.match(pixels, care);
     durations.push(performance.now() - started);
     return { crop, logits };
   }
@@ -49,13 +49,13 @@ export async function openViewer(
 
   return {
     size: info,
-    view: (crop) => view(matchers[0], crop),
-    async viewInTime(crops, onView) {
+    view: (crop) => view(matchers[0], crop, 'full'),
+    async viewInTime(crops, care, onView) {
       // The matchers share one generator, so a loop that fails closes it for the others too.
       const waiting = whileThereIsTime(crops);
       await Promise.all(
         matchers.map(async (matcher) => {
-          for (const crop of waiting) onView(await view(matcher, crop));
+          for (const crop of waiting) onView(await view(matcher, crop, care));
         }),
       );
     },
