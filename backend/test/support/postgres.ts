@@ -8,7 +8,7 @@ import { aFolder, removeFolder } from './server.ts';
 
 const DEBIAN_HOME = '/usr/lib/postgresql';
 
-export async function freePort() {
+async function freePort() {
   const probe = createServer().listen(0, '127.0.0.1');
   await once(probe, 'listening');
   const { port } = probe.address();
