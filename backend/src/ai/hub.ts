@@ -51,7 +51,6 @@ export async function ensureModel(
       });
     }
     doneBytes += file.bytes;
-    onProgress?.(doneBytes, totalBytes);
   }
   return folder;
 }

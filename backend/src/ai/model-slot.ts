@@ -41,6 +41,7 @@ export function openModelSlot<T extends { close(): Promise<void> }>(options: {
       try {
         const folder = await ensureModel(model, modelDir, onProgress, signal);
         state = 'loading';
+        receivedBytes = modelBytes(model);
         value = await load(folder);
         state = 'ready';
         return value;

@@ -62,6 +62,7 @@ export function openLocalModel(options: {
   const opening = obtain(setting, modelDir, onProgress, closing.signal)
     .then((file) => {
       closing.signal.throwIfAborted();
+      progress.receivedBytes = progress.totalBytes;
       running = startModelProcess({ file, name, prefix, log });
     })
     .catch((error: unknown) => {
