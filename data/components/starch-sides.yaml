@@ -136,7 +136,7 @@
     leave: Pat {potatoes} dry and toss on a baking tray with {oil,salt,herb}. Roast for 30 minutes, turning once, until crisp and golden.
 
 - name: Potato wedges
-  aka: [wedges, oven chips, oven fries]
+  aka: [wedges, oven chips, oven fries, chips]
   type: starch-side
   title: potato wedges
   cuisines: [American, British, French, German, Spanish, Greek, Mexican, Caribbean, African, Latin American]

@@ -437,7 +437,7 @@
     Brush {chicken} thickly with the sauce and roast for 6 minutes, until it blisters. Brush once more before serving.
 
 - name: Chicken tenders
-  aka: [chicken strips, chicken fingers, baked chicken tenders, chicken goujons]
+  aka: [chicken strips, chicken fingers, baked chicken tenders, chicken goujons, chicken nuggets]
   title: 'Crisp baked {chicken.name} strips'
   about: crunchy, golden and made for dipping; a quick oven dinner that kids love
   cuisine: American

@@ -58,6 +58,7 @@
     extra (saute, 2): none | 40 g ham | 40 g bacon | 70 g @vegetable
     cheese: 35 g cheddar, grated | 35 g feta, crumbled | 35 g goat cheese, crumbled
     herb: 2 tsp chives, snipped | parsley | none
+    greens: none | use green salad | use @salad-side
   steps: |
     Beat {eggs,salt,pepper} with a fork until no streaks remain.
     Melt {butter} in a 20 cm non-stick pan on medium. {cook extra} Spoon {extra} onto a plate.
@@ -174,7 +175,7 @@
     Wipe the pan and brown the rolls on medium, seam down first, for 1 minute a side, until sealed and spotted.
 
 - name: Breakfast sandwich
-  aka: [egg sandwich, bacon egg and cheese, egg muffin sandwich]
+  aka: [bacon egg and cheese, egg muffin sandwich]
   title: '[{meat} and ]egg breakfast sandwich'
   about: a fried egg and melting cheese in a toasted muffin; quick, salty, grab-and-go
   cuisine: American

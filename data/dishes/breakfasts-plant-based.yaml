@@ -112,9 +112,9 @@
     Spoon into bowls and top with {fruit,seeds}.
 
 - name: Gallo pinto
-  aka: [Costa Rican rice and beans, breakfast rice and beans]
+  aka: [Costa Rican rice and beans, breakfast rice and beans, rice and beans]
   title: Gallo pinto breakfast rice and beans
-  about: speckled, savoury and filling; a cheap breakfast from last night's rice
+  about: speckled, savoury and filling; a cheap breakfast from leftover rice
   cuisine: Latin American
   kind: rice
   meals: [breakfast, lunch]

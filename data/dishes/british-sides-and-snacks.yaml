@@ -89,7 +89,7 @@
     Mash {potatoes}, then beat in the contents of the pan. Make a hollow on top and let {butter} melt in it.
 
 - name: Welsh rarebit
-  aka: [welsh rabbit, rarebit, cheese on toast]
+  aka: [welsh rabbit, rarebit]
   about: sharp, mustardy cheese bubbling on toast; a quick, cosy lunch or late supper
   cuisine: British
   kind: toast

@@ -750,3 +750,33 @@
     Sift {flour,sugar,cocoa,soda,salt} into a bowl. Beat {eggs,yogurt,milk,oil} together and fold in with {chips,extra}, until barely mixed.
     leave: Spoon into paper cases in a muffin tin and bake for 20–22 minutes, until cracked and firm on top.
     rest: Leave for 15 minutes before peeling.
+
+- name: Coffee and walnut cake
+  aka: [coffee walnut cake, coffee sponge]
+  title: 'Coffee[ and {nuts}] cake'
+  about: soft coffee sponge with buttercream; a teatime and bake sale favourite
+  cuisine: British
+  kind: cake
+  meals: [snack]
+  serves: 12
+  prep: 25
+  bake: true
+  batch: true
+  roles:
+    coffee: 2 tbsp instant coffee
+    water: 2 tbsp water, boiling
+    butter: 200 g butter, soft
+    sugar: 200 g caster sugar
+    eggs: 4 eggs
+    flour: 200 g all-purpose flour
+    powder: 2.5 tsp baking powder
+    nuts: 80 g walnuts, chopped | pecans | none
+    frosting: 120 g butter, soft, for the icing
+    icing: 240 g powdered sugar
+  steps: |
+    oven: 180
+    Dissolve {coffee} in {water}. Beat {butter,sugar} until pale, then beat in {eggs} one at a time.
+    Fold in {flour,powder,nuts/2} and half of the dissolved coffee. Spread in two lined 20 cm round tins.
+    leave: Bake for 25 minutes, until springy and a skewer comes out clean.
+    rest: Cool on a rack for 45 minutes.
+    Beat {frosting,icing} with the rest of the dissolved coffee until fluffy, and spread between the layers and on top. Scatter with {nuts}.

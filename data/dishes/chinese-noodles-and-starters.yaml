@@ -78,7 +78,7 @@
     Turn the heat to medium, add {noodles} and the sauce, and lift and turn with tongs for 1 minute, until glossy throughout.
 
 - name: Potstickers
-  aka: [chinese dumplings, pork dumplings, jiaozi, pot stickers]
+  aka: [chinese dumplings, pork dumplings, jiaozi, pot stickers, dumplings]
   title: '{meat} potstickers'
   about: juicy inside and crisp underneath; a weekend folding project or Lunar New Year treat
   cuisine: Chinese

@@ -312,3 +312,20 @@
   steps: |
     leave: Warm {wine,orange,sugar,cinnamon,cloves,anise} in a covered pan on low for 20 minutes, until steaming and fragrant; boiling turns it bitter.
     Ladle through a strainer into heatproof glasses.
+
+- name: Green smoothie
+  aka: [spinach smoothie, kale smoothie]
+  about: bright, cold and sweeter than it looks; a healthy breakfast in a glass
+  cuisine: International
+  kind: smoothie
+  meals: [breakfast, snack]
+  serves: 2
+  prep: 5
+  roles:
+    leaves: 70 g spinach | 50 g kale, stems removed
+    liquid: 350 ml milk | apple juice | coconut water
+    banana: 2 bananas, sliced | 1 avocado
+    fruit: 160 g mango, in chunks | pineapple | kiwi | none
+  steps: |
+    Blend {leaves} with {liquid} until no flecks remain.
+    Add {banana,fruit} and blend again until smooth.

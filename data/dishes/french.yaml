@@ -2,7 +2,7 @@
 - name: Beef bourguignon
   aka: [boeuf bourguignon, beef burgundy, bourguignon]
   title: '{meat} bourguignon'
-  about: deep, glossy red wine stew; rich, slow winter cooking for a dinner party
+  about: deep, glossy red wine stew; rich, slow winter cooking to make ahead for dinner party guests
   cuisine: French
   kind: stew
   meals: [dinner]
@@ -91,7 +91,7 @@
     Let the ratatouille cool a little, as it tastes best warm[, and fold in {basil}].
 
 - name: Roast chicken
-  aka: [poulet roti, whole roast chicken, roasted chicken, lemon and thyme roast chicken]
+  aka: [poulet roti, whole roast chicken, roasted chicken, lemon and thyme roast chicken, sunday roast chicken, roast chicken dinner]
   about: crisp, buttery skin and juicy meat; the Sunday family roast, with leftovers
   cuisine: French
   kind: roast

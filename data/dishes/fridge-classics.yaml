@@ -125,7 +125,7 @@
     Toss in {pasta,lemon} with a good splash of the saved water, until glossy. Scatter with {crumbs}.
 
 - name: Tomato soup and grilled cheese
-  aka: [grilled cheese and tomato soup, tomato soup with grilled cheese]
+  aka: [grilled cheese and tomato soup, tomato soup with grilled cheese, tomato soup and a toastie]
   title: Tomato soup with grilled cheese
   about: smooth, sweet soup and a crisp, oozing sandwich to dip; rainy-day comfort for children
   cuisine: American
@@ -281,7 +281,7 @@
     Rest for 3 minutes and pull out the sticks.
 
 - name: Chicken and potatoes with olives
-  aka: [chicken with fennel and orange, mediterranean chicken, mediterranean chicken traybake]
+  aka: [chicken with fennel and orange, mediterranean chicken, mediterranean chicken traybake, spanish chicken]
   title: Roast chicken with {veg}[ and {olives}]
   about: crisp chicken on soft, sweet vegetables with citrus; a sunny one-tray dinner
   cuisine: Spanish

@@ -325,7 +325,7 @@
     Lift in {pasta} and toss on high for 1 minute, until the liquid turns cloudy and clings. Fold in {parsley}.
 
 - name: Spaghetti al pomodoro
-  aka: [pasta pomodoro, spaghetti marinara, spaghetti napoletana, tomato basil pasta]
+  aka: [pasta pomodoro, spaghetti marinara, spaghetti napoletana, tomato basil pasta, tomato pasta, pasta with tomato sauce]
   title: '{pasta} al pomodoro'
   about: sweet, simple tomato sauce with basil; mild, cheap and loved by kids
   cuisine: Italian

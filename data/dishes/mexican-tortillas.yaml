@@ -346,7 +346,7 @@
     Warm {tortillas} in a dry pan for 20 seconds a side and fill with {meat,pineapple,onion,herb}.
 
 - name: Chicken tinga
-  aka: [tinga de pollo, chicken tostadas, tinga tacos]
+  aka: [tinga de pollo, tinga tacos]
   title: '{meat} tinga tacos'
   about: shredded chicken in smoky chipotle and tomato sauce; spicy, saucy and easy on a weeknight
   cuisine: Mexican

@@ -423,7 +423,7 @@
     Pour the liquid into cups for dunking.
 
 - name: Egg salad sandwich
-  aka: [egg salad, egg mayo sandwich, egg mayonnaise]
+  aka: [egg mayo sandwich, egg sandwich]
   about: soft, cool and creamy with a little crunch; a cheap lunchbox or picnic standby
   cuisine: American
   kind: sandwich

@@ -264,6 +264,7 @@
     Tip into a warm dish. Drizzle with {finish}. Scatter with {top}.
 
 - name: Skillet vegetable side
+  aka: [sauteed vegetables, fried vegetables, green beans]
   title: Pan-fried {veg}[ with {cured,top}]
   about: quick, garlicky and still a little crisp; a side dish in one pan
   cuisine: International

@@ -384,6 +384,7 @@
     Slide onto a board and cut up. Scatter with {top}.
 
 - name: Fry-up sandwich
+  aka: [sausage sandwich]
   title: '{main}[ and {egg}] sandwich[ with {cheese,fresh}]'
   about: something hot, salty and crisp in soft bread; a quick fix for a hungry morning
   cuisine: International

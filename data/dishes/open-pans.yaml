@@ -69,7 +69,7 @@
     garlic: 2 clove garlic, chopped | none
     eggs: 2 eggs, beaten | none
     rice: 400 g cooked rice, cold | cooked brown rice | cooked quinoa | 400 g cauliflower rice, broken up
-    soy: 1.5 tbsp soy sauce | 1 tbsp fish sauce | 0.5 tsp salt + 1 tsp curry powder
+    soy: 1.5 tbsp soy sauce | 1 tbsp fish sauce | 0.5 tsp salt
     pepper: 0.25 tsp black pepper
     sesame: 1 tsp sesame oil | none
     herb (raw): 30 g green onion | cilantro | chives | none
@@ -96,7 +96,7 @@
     garlic: 2 clove garlic, chopped | none
     ginger: none | 10 g ginger, grated
     eggs: 2 eggs, beaten | none
-    soy: 2 tbsp soy sauce | 1.5 tbsp fish sauce | 0.5 tsp salt + 1 tsp curry powder
+    soy: 2 tbsp soy sauce | 1.5 tbsp fish sauce | 0.5 tsp salt
     pepper: 0.25 tsp black pepper
     herb (raw): 30 g green onion | cilantro | chives | none
   steps: |

@@ -398,6 +398,7 @@
     {base.finish} Ladle the soup into bowls. Top with {top}.
 
 - name: Smooth vegetable soup
+  aka: [sweet potato soup, parsnip soup]
   title: '[spice is curry powder:Curried ]{veg}[ and {pulse}] soup'
   about: silky, soothing and simple; a light, warming lunch that freezes well
   cuisine: International

@@ -288,6 +288,7 @@
     Spoon into glasses in layers with {fruit,crunch,bits}, and eat soon.
 
 - name: Fruit bowl salad
+  aka: [fruit salad]
   title: '{fruit} salad[ with {herb}]'
   about: juicy, bright and refreshing; a light, healthy dessert or breakfast with no cooking
   cuisine: International

@@ -281,7 +281,7 @@
     The sauce should coat the pieces thickly; loosen it with a splash of hot water if it sticks. Top with {leaves}.
 
 - name: Thai fried rice
-  aka: [khao pad, pineapple fried rice, thai pineapple fried rice]
+  aka: [khao pad]
   title: 'Thai {main}[ and {fruit}] fried rice'
   about: golden, fruity and salty with a crunch; a bright, quick use for leftover rice
   cuisine: Thai

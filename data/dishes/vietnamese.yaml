@@ -120,7 +120,7 @@
     Strain the broth, add {fish,sugar} and ladle it over boiling hot. Finish with {top,herb,lime}.
 
 - name: Bun cha
-  aka: [vietnamese noodle bowl, vermicelli bowl, vietnamese noodle salad, vietnamese meatballs]
+  aka: [vietnamese meatballs]
   title: 'Bun cha {meat} and noodle bowl'
   about: caramelised patties, cool noodles and a sweet-sour dip; a fresh Hanoi summer lunch
   cuisine: Vietnamese

@@ -32,7 +32,7 @@
     Blend the sauce until smooth and pour it around {main}, leaving the tops crisp.
 
 - name: Sausage and bean casserole
-  aka: [sausage casserole, quick cassoulet, sausage cassoulet, sausage and bean stew]
+  aka: [sausage casserole, sausage cassoulet, sausage and bean stew]
   title: '{main} and {beans} casserole'
   about: hearty, smoky and thick; a thrifty winter one-pot to mop up with bread
   cuisine: British

@@ -328,7 +328,7 @@
     Stir in {greens} for 3 minutes, until wilted. Crush a ladleful against the pot to thicken the soup, and season with {salt,lemon}.
 
 - name: Vegetable beef soup
-  aka: [hamburger soup, beef and vegetable soup, beef barley soup]
+  aka: [hamburger soup, beef and vegetable soup, beef barley soup, beef soup]
   title: '{meat} and vegetable soup'
   about: a hearty, tomatoey pot of mince and vegetables; a thrifty family supper that freezes well
   cuisine: American

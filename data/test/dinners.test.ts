@@ -18,6 +18,14 @@ describe('a request for a dish', () => {
     ['another dish as its flavour', 'sesame chicken traybake', /traybake/i, /cornstarch/],
     ['a way of cooking', 'grilled mackerel', /^grilled/i, /stock/],
     ['a kind that a sauce is named for', 'salmon stew', /salmon/i, /peanut/],
+    ['only its plainest name', 'tomato soup', /^tomato/i, /barley/],
+    ['a name that an open dish could take', 'chicken curry', /home-style/i, /spinach/],
+    ['a way with one vegetable', 'roasted broccoli', /roast broccoli$/i, /chickpea/],
+    ['a vegetable whose first word names a dish', 'green bean curry', /bean/i, /chicken (?!stock)|chicken,/],
+    ['a vegetable whose last word names a dish', 'sweet potato salad', /^(?!potato)/i, /(?<!sweet )potato/],
+    ['a side after its meat', 'salmon and new potatoes', /^(?!buttered).*salmon/i, /rice/],
+    ['one vegetable and a kind', 'mushroom curry', /mushroom/i, /chicken (?!stock)|chicken,/],
+    ['a name that is also a food', 'red pepper hummus', /^hummus/i, /plantain/],
     ['milk in both it and its side', 'meatloaf', /mashed potatoes/, /rice/],
   ])('is understood with %s', (_, prompt, title, absent) => {
     const { recipe } = compose(prompt);
@@ -39,6 +47,14 @@ describe('a request for a dish', () => {
     const { recipe, fit } = compose('satay noodles', { allergens: ['peanut'] });
     expect(fit).toBe('exact');
     expect(listOf(recipe)).toMatch(/sunflower seed butter/);
+  });
+
+  it.each([
+    ['something to impress the in-laws', /showpiece|elegant|guests|impress/],
+    ['breakfast to make the night before', /ahead|waiting|wake/],
+    ['skint until friday', /cheap|thrifty/],
+  ])('suits the occasion in "%s"', (prompt, about) => {
+    expect(compose(prompt).dish.about).toMatch(about);
   });
 
   it('gives nothing cured for a healthy breakfast', () => {

@@ -1,5 +1,5 @@
 import type { Dish } from '../dishes/model.ts';
-import { isOfKind, isTitledAsKind, type NameMatch } from './craving.ts';
+import { isOfKind, isTitledAsKind, type NameMatch } from './naming.ts';
 import { panfuls, usualMinutes } from './pace.ts';
 import type { Situation } from './situation.ts';
 import { APPEAL, when } from './weights.ts';
@@ -37,6 +37,7 @@ const PATIENCE_MIN = { little: 18, usual: 60, much: Infinity };
 /** The dish's name, meaning, cuisine and appliance are those of the request. */
 const wording: Term = ({ situation: { wish }, occasion, dish, name }) =>
   APPEAL.name * name.score +
+  when(name.alone && !dish.open, APPEAL.nothingButTheName) +
   APPEAL.meaning * occasion.similarity(dish) +
   when(wish.cuisine === dish.cuisine, APPEAL.cuisine) +
   when(wish.cuisine !== null && wish.cuisine !== dish.cuisine && !dish.open, APPEAL.otherCuisine) +
@@ -67,6 +68,9 @@ const mood: Term = ({ situation: { index, craving, cookbook }, dish }) => {
   }
   return APPEAL.mood * Math.min(1.5, share);
 };
+
+const occasions: Term = ({ situation: { index, craving }, dish }) =>
+  APPEAL.occasion * craving.occasions.filter((words) => words.some((word) => index.byMood.get(word)?.has(dish))).length;
 
 const course: Term = ({ situation: { wish, craving }, dish, name }) =>
   when(wish.taste !== null && wish.taste !== dish.taste, APPEAL.wrongTaste) +
@@ -113,7 +117,7 @@ const mealLikeness: Term = ({ situation: { wish, wanted, isSweetPantry, isPlenty
 
 const ALWAYS = [wording, kind, openness];
 /** A cook who names a dish has weighed these already. */
-const UNLESS_NAMED = [...ALWAYS, mood, course, effort, novelty];
+const UNLESS_NAMED = [...ALWAYS, mood, occasions, course, effort, novelty];
 const UNLESS_SPECIFIC = [...UNLESS_NAMED, mealLikeness];
 
 /** The part of a dish's score that does not depend on how its roles are filled. */

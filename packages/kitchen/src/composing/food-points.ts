@@ -65,19 +65,22 @@ const wantedness: Term = (style, _, { food, asked, gramsEach }) => {
   );
 };
 
-const thrift: Term = (style, tally, { food, source, owned, isStarch, isCentrepiece }) => {
+/** Sweet fruit in a savoury dish that does not usually have it. */
+const isStrayFruit = ({ dish, situation }: Style, { food, source }: Arrival): boolean =>
+  source !== 'default' &&
+  dish.taste === 'savoury' &&
+  situation.cookbook.is(food, 'fresh-fruit') &&
+  !food.groups.includes('citrus');
+
+const thrift: Term = (style, tally, arrival) => {
+  const { food, owned, isStarch, isCentrepiece } = arrival;
   if (!owned || tally.used.includes(owned)) return 0;
   const { cookbook, isPlenty } = style.situation;
   const tapering = tally.used.length < ENOUGH_FROM_PANTRY ? 1 : 0.45;
   // Raw meat and fish will not keep, and a starch is what makes a meal of the rest.
   const urgency = (food.raw?.safeC && food.aisle !== 'Dairy') || isStarch ? 1.35 : 1;
   // The fruit in a family's fridge gets eaten as it is, and need not be worked into dinner.
-  const isSnack =
-    isPlenty &&
-    source !== 'default' &&
-    style.dish.taste === 'savoury' &&
-    cookbook.is(food, 'fresh-fruit') &&
-    !food.groups.includes('citrus');
+  const isSnack = isPlenty && isStrayFruit(style, arrival);
   // Nor does its milk, or a spare egg, make one dinner better than another.
   const isAlwaysThere = isPlenty && food.aisle === 'Dairy' && !isCentrepiece;
   const need = isSnack ? 0 : isAlwaysThere ? 0.45 : urgency;
@@ -99,6 +102,7 @@ const intrusion: Term = (style, tally, arrival) => {
   return (
     when(mustBuy, isFirstKeeper ? Math.max(price, FOOD.keeperToBuy) : price) +
     when((isCentrepiece || isBeans) && !isRepeat, -style.upstaging) +
+    when(isStrayFruit(style, arrival), FOOD.strayFruit) +
     when(isRiskyNut, FOOD.treeNutForPeanut)
   );
 };

@@ -1,7 +1,7 @@
 import { keyOf, stemsOf } from '../foods/words.ts';
 import { listOf } from '../recipes/prose.ts';
 import type { NamedFood } from '../understanding/wish.ts';
-import { isOfKind } from './craving.ts';
+import { isOfKind } from './naming.ts';
 import { usualMinutes } from './pace.ts';
 import { rivalTo } from './rivals.ts';
 import type { Candidate } from './shortlist.ts';
@@ -13,6 +13,8 @@ export type Fit = 'exact' | 'near' | 'far';
 
 const NEAR_IN_MEANING = 0.45;
 const SHORT_NAME = 4;
+/** A word that describes this many dishes, as "freezer" does, names none of them. */
+const SHARED_MOOD = 8;
 
 export const unplaced = ({ wanted }: Situation, { placed }: Tally): NamedFood[] =>
   wanted.filter((entry) => !placed.has(entry));
@@ -65,8 +67,10 @@ function ignoredWords(
     const isForeign = tally.cuisines.length > 0 && !tally.cuisines.includes(wish.cuisine);
     return isForeign && typed.includes(keyOf(wish.cuisine)) ? [wish.cuisine] : [];
   }
+  const isMood = (word: string): boolean =>
+    /(?:y|ed)$/.test(word) || (index.byMood.get(word)?.size ?? 0) >= SHARED_MOOD;
   const isProperName = (word: string): boolean =>
-    index.byWord.has(word) && !index.isFoodWord(word) && !index.isEveryday(word) && !/(?:y|ed)$/.test(word);
+    index.byWord.has(word) && !index.isFoodWord(word) && !index.isEveryday(word) && !isMood(word);
   return name.whole ? [] : typed.filter(isProperName);
 }
 
@@ -86,7 +90,7 @@ export function judgeFit(
   // "Mexican chicken and rice" holds the words of Mexican rice without meaning it.
   const places = named?.name.words.map((word) => [...craving.head, ...craving.tail].indexOf(word)) ?? [];
   const isMeant = Math.max(...places) - Math.min(...places) < places.length;
-  const bearsTheName = named?.name.words.every((word) => stemsOf(title).includes(word));
+  const bearsTheName = named?.name.words.every((word) => word === 'vegetable' || stemsOf(title).includes(word));
   if (
     named &&
     !isOnlyAKind &&

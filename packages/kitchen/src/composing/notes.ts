@@ -1,5 +1,6 @@
 import type { Portion } from '../dishes/model.ts';
 import type { Food } from '../foods/index.ts';
+import { keyOf } from '../foods/words.ts';
 import { capitalise, listOf, unique } from '../recipes/prose.ts';
 import { fullName } from '../rendering/names.ts';
 import { partsOf, portionsOf, type Fill, type Filled, type Plate } from '../rendering/plate.ts';
@@ -65,10 +66,12 @@ export function swapNotes(situation: Situation, plate: Plate): { notes: string[]
   return { notes, bars: forced.map(({ bar }) => bar) };
 }
 
+const singular = (name: string): string => (name.endsWith('s') ? keyOf(name) : name);
+
 /** "Milk-free beef stroganoff": a dish that was changed for a rule says so in its title. */
 export function markTitle(title: string, bars: Bar[], keepsCapital: (word: string) => boolean): string {
   const labels = unique(
-    bars.flatMap(({ cause, name }) => (cause === 'diet' ? name : cause === 'allergy' ? `${name}-free` : [])),
+    bars.flatMap(({ cause, name }) => (cause === 'diet' ? name : cause === 'allergy' ? `${singular(name)}-free` : [])),
   );
   const [label] = labels;
   if (!label || labels.length > 1 || title.toLowerCase().includes(label) || /vegan/i.test(title)) return title;

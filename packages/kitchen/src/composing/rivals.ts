@@ -3,7 +3,7 @@ import type { Food } from '../foods/index.ts';
 import { holdsWords, keyOf, stemsOf } from '../foods/words.ts';
 import { answersTo } from '../recipes/food-words.ts';
 import type { NamedFood } from '../understanding/wish.ts';
-import type { NameMatch } from './craving.ts';
+import type { NameMatch } from './naming.ts';
 import { substance, type Situation } from './situation.ts';
 
 /** The wanted foods that qualify a named dish, as in "mushroom wellington": not those of its name, nor those after "with". */

@@ -1,7 +1,7 @@
 import type { Dish, Role } from '../dishes/model.ts';
 import type { NamedFood } from '../understanding/wish.ts';
 import { appealOf, type Occasion } from './appeal.ts';
-import { isOfKind, matchName, NO_MATCH, type NameMatch } from './craving.ts';
+import { isOfKind, matchName, NO_MATCH, type NameMatch } from './naming.ts';
 import { leastMinutes } from './pace.ts';
 import { substance, type Situation } from './situation.ts';
 import { APPEAL, GUESS, when } from './weights.ts';
@@ -48,7 +48,7 @@ export function shortlist(
   const all = cookbook.dishes
     .filter(({ id }) => !occasion.withdrawn.has(id))
     .map((dish) => {
-      const name = spoken.has(dish) ? matchName(index, craving, dish) : NO_MATCH;
+      const name = spoken.has(dish) ? matchName(situation, dish) : NO_MATCH;
       const appeal = appealOf(situation, occasion, dish, name);
       return { dish, name, appeal, guess: appeal + (name.whole ? Math.max(0, promise(dish)) : promise(dish)) };
     });

@@ -1,12 +1,12 @@
 import { isDisliked } from '../checks/dislikes.ts';
 import type { Cookbook, Portion } from '../dishes/model.ts';
 import { foodHolds, foodSuitsDiet, NET_CARB_LIMIT_G, type Food } from '../foods/index.ts';
-import { holdsWords, keyOf } from '../foods/words.ts';
+import { holdsWords, keyOf, stemsOf } from '../foods/words.ts';
 import type { Kitchen } from '../rendering/render.ts';
 import type { NamedFood, Wish } from '../understanding/wish.ts';
 import type { Aisle } from '../vocabulary.ts';
 import { readCraving, type Craving } from './craving.ts';
-import type { DishIndex } from './index-of-dishes.ts';
+import { keyWords, type DishIndex } from './index-of-dishes.ts';
 
 /** Why a food is off the table: an allergen, a diet or a dislike. */
 export interface Bar {
@@ -80,6 +80,17 @@ function narrowed(cookbook: Cookbook, named: NamedFood): NamedFood {
     : entry;
 }
 
+const WAY_WITH_VEGETABLES = /^(?:roast(?:ed)?|steamed|boiled|sauteed|glazed) | (?=curry$)/;
+
+/** "Roasted broccoli" asks for roasted vegetables and "mushroom curry" for a vegetable curry, not for meat with some. */
+function withVegetablesNamed(cookbook: Cookbook, { craving, wanted, namesDish }: Wish): string {
+  const spoken = ['curry', ...wanted.flatMap(({ text }) => stemsOf(text))];
+  const isOnlyVegetables =
+    wanted.every(({ food }) => cookbook.is(food, 'vegetable')) &&
+    keyWords(craving.replace(WAY_WITH_VEGETABLES, ' ')).every((word) => spoken.includes(word));
+  return isOnlyVegetables && !namesDish ? craving.replace(WAY_WITH_VEGETABLES, '$&vegetables ') : craving;
+}
+
 const CARB_SHARE = 0.7;
 const A_FEW_THINGS = 6;
 
@@ -105,7 +116,7 @@ export function situationOf(kitchen: Kitchen, index: DishIndex, wish: Wish): Sit
     ...kitchen,
     index,
     wish,
-    craving: readCraving(wish.craving, kitchen.cookbook.kinds),
+    craving: readCraving(withVegetablesNamed(kitchen.cookbook, wish), kitchen.cookbook.kinds),
     wanted,
     pantry,
     isSweetPantry:

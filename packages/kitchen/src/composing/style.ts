@@ -4,7 +4,7 @@ import type { Food } from '../foods/index.ts';
 import { holdsWords, keyOf, stemsOf, wordSet } from '../foods/words.ts';
 import type { Plate } from '../rendering/plate.ts';
 import type { Occasion } from './appeal.ts';
-import type { NameMatch } from './craving.ts';
+import type { NameMatch } from './naming.ts';
 import { addExtras } from './extras.ts';
 import { fillPart } from './fill.ts';
 import { unplaced } from './honesty.ts';

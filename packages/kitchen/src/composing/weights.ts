@@ -9,9 +9,12 @@ export const when = (applies: boolean, points: number): number => (applies ? poi
 export const APPEAL = {
   /** Times the name's match, which is about 1.3 for a whole name. */
   name: 9,
+  /** "Chicken curry" means the dish of that name, however well an open curry takes chicken. */
+  nothingButTheName: 6,
   /** Times the cosine of the two embeddings. */
   meaning: 14,
   mood: 3,
+  occasion: 3.5,
   cuisine: 2.5,
   otherCuisine: -2.5,
   applianceAskedFor: 8,
@@ -85,6 +88,7 @@ export const FOOD = {
   strangerAmongPlenty: 4,
   foreign: -0.6,
   onionAsVegetable: -1.5,
+  strayFruit: -1.5,
 
   repeated: -1.2,
   servedTwice: -4,

@@ -22,7 +22,7 @@ const CARE: Care[] = [
       baby (?:food|led|puree|friendly|safe|porridge)|infants?|newborn|weaning|blw|(?:\d|1[0-2]|four|five|six|seven|eight|nine|ten|eleven)(?<![1-9][3-9]|[2-9]\d)[ -]?(?:months?|mos?|mths?|m)[ -]?olds?|(?:my|our|an?) (?:[4-9]|1[0-2]) ?(?:mo|mths?|m/o)|(?:is|hes|shes|aged|turned|only) (?:[4-9]|1[0-2]|six|seven|eight|nine|ten|eleven) (?:months|mo|mths)|
       first (?:foods|solids|tastes)|(?:start\w*|on) solids|teething|(?:first|1st) birthday (?:is )?(?:next|soon|coming|in )\w*|bubs?|(?:kid|child|son|daughter|shes|hes) (?:is )?(?:under|not yet) (?:one|1)`,
     avoid: itemsOf('honey, alcohol, chili, swordfish, shark, marlin, brie, camembert, blue cheese, popcorn, oysters'),
-    note: "For a baby under one, this leaves out honey, alcohol, chili and ripened soft cheeses. Take out the baby's share before adding salt, sugar or stock, cook eggs until firm, grind any nuts, and mash or finely cut the rest.",
+    note: "For a baby under one, this leaves out honey, alcohol, chili and ripened soft cheeses. Take out the baby's share before adding salt, sugar or stock, cook eggs until firm, grind any nuts, and mash or finely cut the rest. Solid food starts at about six months.",
   },
   {
     sign: phrase`(?=.*(?:pregnan|trimester))(?:sushi|sashimi|ceviche|tartare|carpaccio|poke)|pregnan\w+(?=.*\b(?:sushi|sashimi|ceviche|tartare|carpaccio|poke)\b)`,

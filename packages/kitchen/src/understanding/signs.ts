@@ -7,7 +7,7 @@ const MEDICINE = String.raw`hospital\w*|ambulances?|paramedics?|emergency(?! din
   anti ?histamines?|benadryl|piriton|zyrtec|cetirizine|adrenaline?|epinephrine|epi|jext|auvi|emerade|(?:auto ?)?injectors?|inhalers?|steroids|medic\w+|meds|tablets|pills|syndrome|disease|disorder|malabsorption|deficiency|immun\w+|\w*therapy|desensiti\w+|outgr[oe]w\w*|condition`;
 const BODY = String.raw`throats?|airways?|windpipe|(?:my|his|her|their|\w+'s) (?:lips?|tongue|mouth(?! (?:is )?water)|face|eyes|skin|guts?|stomach|tummy|belly|bowels?|insides|body|chest|system|digestion)|
   welts?|bumps|lumps|poorly|queasy|blotch\w*|blister\w*|itch\w*|tingl\w+|numb|wheez\w+|asthma|eczema|urticaria|angio\w+|puffy|chok(?:e|es|ed|ing)|breath\w*|faint(?:s|ed)|collaps\w+|pass(?:es|ed)? out|unconscious|shock|seizures?|
-  vomit\w*|(?:throws?|threw|throwing) up|puk\w+|barf\w*|nause\w+|diarrh\w+|bloat\w*|cramp\w*|gassy|farts?|reflux|colic|migraines?|ibs|gerd|heartburn|indigestion|repeats? on|crohn\w*|colitis|gout|flare\w*|symptoms?|agony|pain(?! (?:au|perdu|de|d'|aux))|(?:breaks?|broke|comes?|came) out in|
+  vomit\w*|(?:throws?|threw|throwing) up|puk\w+|barf(?:s|ed|ing)?|nause\w+|diarrh\w+|bloat\w*|cramp\w*|gassy|farts?|reflux|colic|migraines?|ibs|gerd|heartburn|indigestion|repeats? on|crohn\w*|colitis|gout|flare\w*|symptoms?|agony|pain(?! (?:au|perdu|de|d'|aux))|(?:breaks?|broke|breaking) out|(?:comes?|came) out in|
   (?:on|to|in) the (?:toilet|loo|bathroom)|violently|(?:turns?|turned|goes|went) (?:blue|red|purple)`;
 const BAN = String.raw`ban|bans|banned|forbid\w*|prohibit\w+|verboten|outlawed|taboo|haram|contraband|blacklist\w*|policy|exclu\w+|eliminat\w+|avoid\w*|restrict\w+|abstain\w*|(?:not|isnt|arent|never) (?:be )?(?:allowed|permitted|safe)|
   off (?:limits|the (?:menu|table|cards|list))|out of (?:bounds|the question)|no go|hard (?:no|pass)|clear of|away|nowhere near|anywhere near|beware|nb|fyi|important(?! [a-z])|alert|heads up|careful|caution|warning|watch(?: out)?(?= the| for)|traces?|contaminat\w+|(?:had|has|have) to (?:stop|quit|cut|drop|go)|quit|stopped`;
@@ -45,7 +45,7 @@ export const SUPPLY = String.raw`(?:i|we|ive|weve|just|only|also|still|always|us
   make|makes|made|fry|bake|grill|boil|poach|roast|serve|(?:goes|go|pairs?) (?:well )?(?:with|on)|(?:something|anything|dish|recipe|meal) (?:\w+ )?(?:with|involving|featuring)`;
 
 /** Anywhere in a remark, these show that it is about cooking the food. */
-export const WELCOME = phrase`laying|laid|left ?overs?|left(?= *$| over| in the| from)|fridge|freezer|cupboard|pantry|garden|allotment|market|\w+monger|defrost\w*|thaw\w*|expir\w+|(?:go|goes|going) off|on (?:sale|offer)|cheap|reduced|
+export const WELCOME = phrase`laying|laid|left ?overs?|left(?= *$| over| in the| from)|fridge|freezer|cupboard|pantry|garden|allotment|market|\w+monger|defrost\w*|thaw\w*|expir\w+|(?:is|are) (?:near|nearing|close to)|(?:go|goes|going) off|on (?:sale|offer)|cheap|reduced|
   need\w* (?:\w+ )?(?:using|eating)|use (?:\w+ )?up|fave?|favou?rites?|fine|(?:is|are|be|sounds?) (?:\w+ )?(?:ok|okay|welcome|allowed|great|good|nice|lovely|perfect|life|all)|delicious|tasty|yum\w*|a must|bonus|on top|on the side|
   how (?:do|long|can|should|to)|what (?:can|should|goes|to)|recipes?|used to make|hungry|starving|impress|learn\w*|teach|show me|remind\w*|crav\w+|mood|gives me life|(?:secret|trick|tips?|best way) (?:to|for)|(?:will|would|might) (?:\w+ )?(?:eat|enjoy|love|like)(?= *$)|(?:im|am|were) broke|budget|stick\w* to the`;
 

@@ -17,6 +17,7 @@ test.each(
   granola bars for one guest (sesame) => sesame
   no cashews, hospital last time => cashews, tree-nut
   pancakes, egg allegy => egg
+  stir fry for someone who breaks out from soy => soy
   kung pao chicken son has a PN allergy => peanut
   pancakes im in tolerant to diary => milk
   groundnut allergy, stew => peanut

@@ -74,4 +74,6 @@ export const HARMLESS = lines(`
   half a can of tomatoes opened last night | its been a horrible month, pork belly | made too much pasta earlier | the kippers smell delicious | my starter is bubbly and smells yeasty | lamb has been in the fridge a couple of days
   i cant stop making omelettes | i cant stop snacking on prawns | my hayfever is bad, cheer me up | i always ruin rice, help | my kid only eats cheese | theres nothing here except eggs | salmon brings me joy
   pungent washed rind cheese left from a party | stinky blue cheese leftovers | a walnut loaf for a friend who just gave birth | chocolate is my weakness | beans my wife wont grumble about | stew for when im at work all day | my baby flung her porridge at the wall, try muffins | my back aches, easy fish
+  traditional lamb pasties | authentic village sausage stew | old fashioned beef hotpot | old world pork dumplings | heirloom tomato tart | grandmas original meat pie
+  zingy lime prawns | tangy sticky pork with fluffy rice | failsafe fish pie | never fail chicken gravy | fiery braised purple aubergine | punchy charred candy beets with salmon
 `);
