@@ -356,7 +356,7 @@
   about: sweet and golden-crusted; a quick, elegant starter to impress at a dinner party
   cuisine: French
   kind: bites
-  meals: [lunch, snack]
+  meals: [lunch]
   serves: 2
   prep: 5
   roles:

@@ -167,7 +167,7 @@
   title: Green salad with mustard dressing
   about: crisp, sharp and no-cook; a light side for anything rich
   cuisine: French
-  kind: salad
+  kind: side
   meals: [snack]
   serves: 4
   prep: 8
@@ -281,7 +281,8 @@
   aka: [custard, vanilla custard, homemade custard, creme anglaise]
   about: warm, smooth and scented with vanilla; to pour over crumble or pie
   cuisine: British
-  kind: pudding
+  kind: sauce
+  taste: sweet
   meals: [snack]
   serves: 4
   prep: 5
