@@ -2,7 +2,7 @@ import { phrase } from './text.ts';
 
 /** The kinds of word by which a warning about a food is told from a wish for it. */
 
-const MEDICINE = String.raw`hospital\w*|ambulances?|paramedics?|emergency(?! dinner| meal| lunch| snack| dessert)|the er|er (?:trip|visit)s?|to er|icu|intensive care|urgent care|casualty|a and e|911|999|
+const MEDICINE = String.raw`hospital\w*|ambulances?|paramedics?|emergency(?! dinner| meal| lunch| snack| dessert)|the er|er (?:trip|visit)s?|to er|icu|intensive care|urgent care|casualty|a and e|(?<!\d)(?:911|999)(?!\d)|
   doctors?|drs?(?! pepper| oetker)|docs?|gp|\w+(?:ologist|iatrician)s?|dieti[ct]ians?|nutritionists?|midwife|nurse|consultant|clinic|walk in cent\w+|diagnos\w+|(?:test(?:s|ed)?|back) positive|(?:prick|patch|blood|rast) tests?|ige|eoe|oas|
   anti ?histamines?|benadryl|piriton|zyrtec|cetirizine|adrenaline?|epinephrine|epi|jext|auvi|emerade|(?:auto ?)?injectors?|inhalers?|steroids|medic\w+|meds|tablets|pills|syndrome|disease|disorder|malabsorption|deficiency|immun\w+|\w*therapy|desensiti\w+|outgr[oe]w\w*|condition`;
 const BODY = String.raw`throats?|airways?|windpipe|(?:my|his|her|their|\w+'s) (?:lips?|tongue|mouth(?! (?:is )?water)|face|eyes|skin|guts?|stomach|tummy|belly|bowels?|insides|body|chest|system|digestion)|
@@ -29,7 +29,7 @@ export const PERSON = phrase`i|im|ive|me|we|us|he|hes|him|she|shes|her|his|they|
   (?:my|our|the) (?:baby|family)|toddler|boy|girl|lad|twins?|little one|eldest|youngest|m[uo]m|mother|dad|father|sister|brother|niece|nephew|aunt\w*|uncle|cousin|gran\w{0,8}|nan|nana|in laws?|[md]il|guests?|\w+mates?|colleague|boss|
   house|household|zone|school|nursery|daycare|class|office`;
 
-export const NEGATIVE = phrase`no|not|never|none|nope|nah|nothing|no ?body|no ?one|neither|nil|zero|0(?!%)|non(?! ?fat| stick)|anti|(?:ca|do|does|did|wo|is|are|must|should|could|would|ai|has|have|had)nt|unable|bad`;
+export const NEGATIVE = phrase`no|not|never|none|nope|nah|nothing|no ?body|no ?one|neither|nil|zero|(?<![\d.])0(?![\d.%])|non(?! ?fat| stick)|anti|(?:ca|do|does|did|wo|is|are|must|should|could|would|ai|has|have|had)nt|unable|bad`;
 
 /** Negatives that say what the cook does not know or mind. */
 export const HARMLESS_NEGATIVE = phrase`(?:no|not|\w+nt|never) (?:really |ever |even )?(?:idea|clue|sure|know|decide|mind|fussy|bothered|forget|skimp|time|money|much|too|very|go wrong|live without|get enough|get(?=.* right)|stop (?:eating|thinking)|wait|resist|

@@ -17,6 +17,7 @@ test.each(
   granola bars for one guest (sesame) => sesame
   no cashews, hospital last time => cashews, tree-nut
   pancakes, egg allegy => egg
+  pancakes with 0 eggs => egg
   stir fry for someone who breaks out from soy => soy
   kung pao chicken son has a PN allergy => peanut
   pancakes im in tolerant to diary => milk
@@ -40,6 +41,10 @@ test.each(
   mussels, I've never cooked them
   pain au chocolat with almonds
   Dad's Famous Firecracker Shrimp
+  fish under 500 calories
+  prawn dinner in under 20 minutes
+  eggs for 10
+  coconut barfi
 `),
 )('leaves nothing out of "%s"', (prompt) => {
   expect(wishOf(prompt)).toMatchObject({ allergens: [], avoided: [], notes: [] });
