@@ -7,3 +7,4 @@ export * from './dishes/index.ts';
 export * from './understanding/index.ts';
 export * from './rendering/index.ts';
 export { minutesIn } from './recipes/durations.ts';
+export { dot } from './vectors.ts';

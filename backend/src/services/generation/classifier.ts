@@ -1,4 +1,4 @@
-import { dot } from './vectors.ts';
+import { dot } from '@meal-planner/kitchen/server';
 
 /** A text as a classifier sees it. Words catch what the embedding blurs, such as "in" or "out of" the fridge. */
 export interface Features {

@@ -4,6 +4,7 @@ import {
   checksMade,
   createComposer,
   createReader,
+  dot,
   pantryUse,
   type Composition,
   type Cookbook,
@@ -15,7 +16,6 @@ import {
 import type { Embedder } from '../../ai/embedder.ts';
 import { createJudge } from './judge.ts';
 import { createTopicGuard } from './topic.ts';
-import { dot } from './vectors.ts';
 import type { Writer, Written } from './writing/index.ts';
 
 export type GeneratedRecipe = Omit<Recipe, 'id' | 'source' | 'ownerId' | 'imageUrl' | 'status' | 'createdAt'>;

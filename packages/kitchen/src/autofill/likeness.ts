@@ -1,11 +1,10 @@
 import type { Catalog } from '../foods/index.ts';
+import { dot } from '../vectors.ts';
 import type { PlannableRecipe } from './job.ts';
-
-type Vector = Float32Array | null | undefined;
 
 export interface Comparable {
   recipe: PlannableRecipe;
-  vector: Vector;
+  vector: Float32Array | undefined;
   /** What the dish is built on, such as "chicken" or "egg". */
   centre: string | undefined;
 }
@@ -14,13 +13,6 @@ export interface Comparable {
 const ALIKE = 0.6;
 const CENTRES = ['chicken', 'beef', 'pork', 'lamb', 'fish', 'shellfish', 'egg', 'tofu', 'chickpea', 'lentil', 'bean'];
 const CENTRE_GRAMS = 50;
-
-export function similarity(a: Vector, b: Vector): number {
-  if (!a || !b) return 0;
-  let sum = 0;
-  for (let i = 0; i < a.length; i++) sum += (a[i] ?? 0) * (b[i] ?? 0);
-  return sum;
-}
 
 export function centreOf(catalog: Catalog, { ingredients, servings }: PlannableRecipe): string | undefined {
   const sorts = ingredients
@@ -32,7 +24,7 @@ export function centreOf(catalog: Catalog, { ingredients, servings }: PlannableR
 
 /** The cost of two different recipes on one day. */
 export function likeness(a: Comparable, b: Comparable): number {
-  const close = Math.max(0, similarity(a.vector, b.vector) - ALIKE) / (1 - ALIKE);
+  const close = Math.max(0, dot(a.vector, b.vector) - ALIKE) / (1 - ALIKE);
   return 6 * close + (a.recipe.cuisine === b.recipe.cuisine ? 0.2 : 0);
 }
 

@@ -1,9 +1,10 @@
 import { type Catalog, findAllergens, foodHolds } from '../foods/index.ts';
+import { dot } from '../vectors.ts';
 import type { Meal } from '../vocabulary.ts';
 import { createBasket, createRarity, type Item } from './basket.ts';
 import { effortCost } from './costs.ts';
 import type { PlannableRecipe, WeekJob } from './job.ts';
-import { centreOf, type Comparable, similarity } from './likeness.ts';
+import { centreOf, type Comparable } from './likeness.ts';
 import { isMeal, nourishmentCost, scalingCost } from './suitability.ts';
 
 const SHORTLIST = 64;
@@ -34,7 +35,7 @@ export function createShortlister(job: WeekJob, random: () => number) {
       items: itemsOf(recipe),
       cost:
         scalingCost(recipe, request.servings) -
-        WEIGHT.taste * similarity(taste, vectors.get(recipe.id)) -
+        WEIGHT.taste * dot(taste, vectors.get(recipe.id)) -
         WEIGHT.chance * random(),
     }));
   const rarityOf = createRarity(suited.map(({ items }) => items));
