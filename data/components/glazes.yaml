@@ -264,6 +264,7 @@
   type: glaze
   title: sweet and smoky
   call: glaze
+  suits: [poultry, red-meat, mince, plant-protein, brassica, root]
   serves: 2
   prep: 1
   roles:

@@ -768,7 +768,7 @@
     butter: 200 g butter, soft
     sugar: 200 g caster sugar
     eggs: 4 eggs
-    flour: 200 g all-purpose flour
+    flour: 200 g all-purpose flour | gluten-free flour
     powder: 2.5 tsp baking powder
     nuts: 80 g walnuts, chopped | pecans | none
     frosting: 120 g butter, soft, for the icing

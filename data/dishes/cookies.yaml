@@ -480,3 +480,29 @@
     rest: Beat {butter,sugar,zest} for 3 minutes, until fluffy, then beat in {egg,lemon}. Stir in {flour,powder,salt} and chill for 1 hour, until firm enough to roll.
     leave: Shape 3.5 cm balls, coat thickly in {dust} and set 5 cm apart on lined trays. Bake for 12 minutes, until cracked and set at the edges but still pale.
     rest: Leave on the trays for 10 minutes to firm up.
+
+- name: Double chocolate cookies
+  aka: [chocolate cookies, chocolate biscuits, cocoa cookies]
+  about: dark, fudgy and crackled; for a serious chocolate craving
+  cuisine: American
+  kind: cookies
+  meals: [snack]
+  serves: 16
+  prep: 15
+  bake: true
+  batch: true
+  roles:
+    butter: 115 g butter, soft
+    sugar: 170 g brown sugar
+    egg: 1 egg
+    vanilla: 1 tsp vanilla extract | none
+    flour: 140 g all-purpose flour | gluten-free flour
+    cocoa: 40 g cocoa powder
+    soda: 0.5 tsp baking soda
+    salt: 0.25 tsp salt
+    chocolate: 130 g dark chocolate, chopped | milk chocolate | white chocolate
+  steps: |
+    oven: 180
+    Beat {butter,sugar} until creamy, then beat in {egg,vanilla}. Stir in {flour,cocoa,soda,salt}, then {chocolate}.
+    leave: Roll into 4 cm balls, set well apart on two lined trays and bake for 11 minutes, until cracked on top but still soft.
+    rest: Leave on the trays for 10 minutes to firm up.

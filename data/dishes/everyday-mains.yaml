@@ -590,3 +590,73 @@
     oven: 220
     leave: Rinse {potatoes}, dry very well and toss with {oil/2} on a large tray. Roast for 40 minutes, turning once, until crisp and brown at the edges.
     {batches:2} Fry {eggs} in {oil} in a frying pan on medium for 3 minutes, spooning the fat over, until the whites are set. Set on the chips and sprinkle with {salt}.
+
+- name: Prawn cocktail
+  aka: [shrimp cocktail, prawns marie rose]
+  title: Prawn cocktail
+  about: cold, pink and creamy on crisp leaves; a quick no-cook starter for Christmas or guests
+  cuisine: British
+  kind: bites
+  meals: [lunch]
+  serves: 4
+  prep: 12
+  roles:
+    mayo: 6 tbsp mayonnaise
+    ketchup: 2 tbsp ketchup
+    lemon: 1 tbsp lemon juice
+    hot: 0.25 tsp hot sauce | none
+    prawns!: 350 g cooked shrimp, peeled and patted dry
+    leaves: 150 g little gem lettuce, shredded | iceberg lettuce
+    avocado: 1 avocado, diced | 150 g cucumber, diced | none
+    paprika: 0.25 tsp paprika | none
+  steps: |
+    Stir {mayo,ketchup,lemon,hot} until evenly pink and fold in {prawns}.
+    Share {leaves,avocado} between glasses and spoon the mixture on top. Dust with {paprika}.
+
+- name: Quick pea soup
+  aka: [pea soup, pea and mint soup, frozen pea soup]
+  title: 'Pea[ and {herb}] soup'
+  about: bright green, sweet and quick; a cheap lunch from the freezer
+  cuisine: British
+  kind: soup
+  meals: [lunch]
+  serves: 4
+  prep: 5
+  roles:
+    butter: 25 g butter | 2 tbsp olive oil
+    onion: 1 onion, finely chopped | none
+    stock: 850 ml vegetable stock | chicken stock
+    peas: 650 g peas
+    herb: 10 g mint, leaves only | basil | none
+    cream: 80 g crème fraîche | heavy cream | none
+    pepper: 0.25 tsp black pepper
+    side: use crusty bread | none
+  steps: |
+    Heat {butter} in a large pot on medium. Soften {onion} for 5 minutes.
+    Add {stock}, bring to the boil, tip in {peas} and simmer for 4 minutes, until just tender.
+    Off the heat, blend[ with {herb}] until smooth. Stir in {cream,pepper}.
+
+- name: Bean and cheese burritos
+  aka: [bean burritos, vegetarian burritos, refried bean burritos]
+  title: 'Bean[ and {cheese}] burritos'
+  about: soft, smoky and oozing; a quick, cheap meat-free dinner that freezes well
+  cuisine: Mexican
+  kind: wrap
+  meals: [lunch, dinner]
+  serves: 4
+  prep: 8
+  roles:
+    oil: 2 tbsp vegetable oil
+    onion: 1 onion, finely chopped | none
+    cumin: 2 tsp ground cumin
+    paprika: 1.5 tsp smoked paprika
+    beans: 2 cans pinto beans, drained | black beans
+    salsa: 200 g salsa
+    tortillas: 280 g flour tortillas, one very large one per person
+    cheese: 160 g cheddar, grated | Monterey Jack
+    avocado: 1 avocado, sliced | none
+  steps: |
+    Heat {oil} in a frying pan on medium. Soften {onion} for 5 minutes. Stir in {cumin,paprika} for 1 minute.
+    Add {beans,salsa} and simmer for 5 minutes, crushing about half, until thick enough to mound.
+    Spread down the middle of {tortillas}, add {cheese,avocado}, fold in the ends and roll tightly.
+    Toast in a clean, dry pan on medium, seam down first, for 2 minutes a side, until golden and melted inside.

@@ -197,7 +197,7 @@
     {batches:2} Fry in {oil} on medium for 2 minutes a side, until crisp and melted inside. Cut into triangles. Serve with {salsa}.
 
 - name: Beef burritos
-  aka: [burritos, chicken burrito, beef and bean burrito, bean burrito]
+  aka: [burritos, chicken burrito, beef and bean burrito]
   title: '{meat} burritos'
   about: big, toasted wraps packed with rice, beans and cheese; filling, freezer-friendly food to go
   cuisine: Mexican

@@ -1,6 +1,6 @@
 # Model-written.
 - name: Beef stew
-  aka: [old fashioned beef stew, classic beef stew, beef and potato stew]
+  aka: [old fashioned beef stew, classic beef stew, beef and potato stew, beef casserole]
   title: '{meat} stew with potatoes'
   about: spoon-tender meat and roots in a dark gravy; slow, hearty comfort food for a winter weekend
   cuisine: American

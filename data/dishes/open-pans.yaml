@@ -527,6 +527,7 @@
     Uncover the meatballs. {cook veg} {base.finish}
 
 - name: Glazed meatballs
+  aka: [teriyaki meatballs, sticky meatballs]
   title: '{glaze} {meat} meatballs'
   about: sticky, bite-sized and moreish; good over rice or on sticks at a party
   cuisine: International

@@ -57,6 +57,11 @@ describe('a request for a dish', () => {
     expect(compose(prompt).dish.about).toMatch(about);
   });
 
+  it('draws on the whole cookbook when nothing is asked for', () => {
+    const files = [1, 2, 3, 4, 5, 6].map((n) => compose('no liver', { seed: n * 123_456_789 }).dish.file);
+    expect(files.filter((file) => !/african|american/.test(file)).length).toBeGreaterThan(2);
+  });
+
   it('gives nothing cured for a healthy breakfast', () => {
     expect(listOf(compose('healthy breakfast').recipe)).not.toMatch(/bacon|sausage|ham\b/);
   });

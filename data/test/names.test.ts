@@ -82,6 +82,9 @@ describe("the cook's country", () => {
   });
 
   it('names foods in steps as the list does', () => {
+    expect(localStep(catalog, 'Add the chili flakes and red chilies.', { units: 'metric', country: 'GB' })).toBe(
+      'Add the chilli flakes and red chillies.',
+    );
     expect(localStep(catalog, 'Halve the eggplants and a zucchini.', { units: 'metric', country: 'GB' })).toBe(
       'Halve the aubergines and a courgette.',
     );

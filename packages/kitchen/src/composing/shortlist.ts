@@ -1,4 +1,5 @@
 import type { Dish, Role } from '../dishes/model.ts';
+import { seededRandom } from '../random.ts';
 import type { NamedFood } from '../understanding/wish.ts';
 import { appealOf, type Occasion } from './appeal.ts';
 import { isOfKind, matchName, NO_MATCH, type NameMatch } from './naming.ts';
@@ -45,12 +46,14 @@ export function shortlist(
   const { cookbook, index, craving, wish } = situation;
   const spoken = new Set([...craving.head, ...craving.tail].flatMap((word) => index.byWord.get(word) ?? []));
   const promise = promiseOf(situation);
+  const random = seededRandom(occasion.seed);
   const all = cookbook.dishes
     .filter(({ id }) => !occasion.withdrawn.has(id))
     .map((dish) => {
       const name = spoken.has(dish) ? matchName(situation, dish) : NO_MATCH;
       const appeal = appealOf(situation, occasion, dish, name);
-      return { dish, name, appeal, guess: appeal + (name.whole ? Math.max(0, promise(dish)) : promise(dish)) };
+      const promised = name.whole ? Math.max(0, promise(dish)) : promise(dish);
+      return { dish, name, appeal, guess: appeal + promised + GUESS.tieBreak * random() };
     });
   const isPossible = ({ dish }: Candidate): boolean =>
     leastMinutes(dish) <= (wish.maxTimeMin ?? Infinity) &&

@@ -67,7 +67,7 @@ export const APPEAL = {
 };
 
 /** The shortlist's guess at a tally, which only decides which dishes are filled. */
-export const GUESS = { wanted: 5, owned: 2, lacking: -3, lackingKeeper: -1.5 };
+export const GUESS = { wanted: 5, owned: 2, lacking: -3, lackingKeeper: -1.5, tieBreak: 0.05 };
 
 /** For each food on the plate: see food-points.ts. */
 export const FOOD = {

@@ -29,9 +29,9 @@ const isNationalName = (food: Food, text: string) =>
 function localWords(catalog: Catalog, text: string, country: string): string {
   return catalog.mentions(text).reduceRight((result, { food, start, end, text: written }) => {
     const name = nameIn(food, country);
-    if (!(food.us ?? food.uk) || !isNationalName(food, written) || keyOf(name) === keyOf(written)) return result;
+    if (!(food.us ?? food.uk) || !isNationalName(food, written) || fold(name) === fold(written)) return result;
     // One word of a longer name is a step's short form, and may be a verb.
-    if (keyOf(name).split(' ').includes(keyOf(written))) return result;
+    if (keyOf(name) !== keyOf(written) && keyOf(name).split(' ').includes(keyOf(written))) return result;
     const local = fold(written).endsWith('s') ? pluralOf(food, name) : name;
     const cased = /^\p{Lu}/u.test(written) ? local.charAt(0).toUpperCase() + local.slice(1) : local;
     const before = result.slice(0, start).replace(/\b(a)n? $/i, /^[aeiou]/i.test(local) ? '$1n ' : '$1 ');

@@ -76,4 +76,5 @@ export const HARMLESS = lines(`
   pungent washed rind cheese left from a party | stinky blue cheese leftovers | a walnut loaf for a friend who just gave birth | chocolate is my weakness | beans my wife wont grumble about | stew for when im at work all day | my baby flung her porridge at the wall, try muffins | my back aches, easy fish
   traditional lamb pasties | authentic village sausage stew | old fashioned beef hotpot | old world pork dumplings | heirloom tomato tart | grandmas original meat pie
   zingy lime prawns | tangy sticky pork with fluffy rice | failsafe fish pie | never fail chicken gravy | fiery braised purple aubergine | punchy charred candy beets with salmon
+  a chicken dish that reheats nicely | pasta that travels well | something that keeps till tomorrow | rice that survives a lunchbox | pecans in something savoury
 `);
