@@ -31,7 +31,7 @@
     Fold in {meat,veg}. Cover and cook on medium for 4 minutes, until it crackles and catches a little underneath, which gives the smoky taste.
 
 - name: Peri-peri chicken
-  aka: [piri piri chicken, peri peri chicken thighs, mozambican chicken]
+  aka: [piri piri chicken, peri peri chicken thighs, mozambican chicken, nandos]
   title: 'Peri-peri {meat}'
   about: hot, lemony and garlicky with charred edges; a spicy southern African takeout favourite
   cuisine: African

@@ -62,7 +62,7 @@
     rest: Leave the loaf for 10 minutes, so that it holds together, then slice thickly.
 
 - name: Southern fried chicken
-  aka: [fried chicken, buttermilk fried chicken, crispy fried chicken]
+  aka: [fried chicken, buttermilk fried chicken, crispy fried chicken, kfc chicken]
   about: craggy, peppery crust and juicy meat; crunchy, indulgent soul food for Sundays and picnics
   cuisine: American
   kind: fried

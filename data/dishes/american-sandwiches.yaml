@@ -1,6 +1,6 @@
 # Model-written.
 - name: Cheeseburger
-  aka: [hamburger, classic burger, beef burger, turkey burger, bacon cheeseburger]
+  aka: [hamburger, classic burger, beef burger, turkey burger, bacon cheeseburger, big mac]
   title: '[meat not ground beef: {meat} ][cheese is cheese: cheese]burgers'
   about: juicy, well-crusted patties in soft toasted buns; the summer cookout and Friday night favourite
   cuisine: American

@@ -388,7 +388,7 @@
     leave: Brush with {mustard,honey} and roast for 8 minutes more, until crisp and {sausages.safe}.
 
 - name: Mushroom Wellington
-  aka: [vegetarian wellington, veggie wellington, vegan wellington, mushroom en croute]
+  aka: [vegetarian wellington, veggie wellington, vegan wellington, mushroom en croute, vegan sunday roast]
   about: deep, savoury mushrooms and chestnuts in golden pastry; a meat-free Christmas or Sunday centrepiece
   cuisine: British
   kind: pie

@@ -175,7 +175,7 @@
     Strain into mugs and sweeten with {honey}.
 
 - name: Watermelon agua fresca
-  aka: [agua fresca, watermelon juice]
+  aka: [agua fresca, watermelon juice, mocktail]
   title: '{fruit} agua fresca'
   about: light, fruity and hydrating; an alcohol-free cooler for a heatwave
   cuisine: Mexican

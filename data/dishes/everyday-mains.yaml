@@ -187,7 +187,7 @@
     {cook veg} Crush a few chunks to thicken the gravy and stir in {masala}.
 
 - name: Nut roast
-  aka: [nut loaf, christmas nut roast, vegetarian roast]
+  aka: [nut loaf, christmas nut roast, vegetarian roast, vegetarian sunday roast]
   about: a savoury, sliceable loaf of nuts and mushrooms; the meat-free centrepiece for Christmas or Sunday lunch
   cuisine: British
   kind: roast

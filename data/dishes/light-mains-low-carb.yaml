@@ -182,7 +182,7 @@
     Fry {cabbage,garlic} with {salt} in the fat on medium-high for 6 minutes, until wilted and browned in places. Add {lemon} and set {chicken} on top.
 
 - name: Bunless burgers
-  aka: [lettuce wrap burgers, burger bowl, keto burger]
+  aka: [lettuce wrap burgers, burger bowl, keto burger, burger no bun, burger without a bun, burger without the bun]
   title: 'Bunless {meat} burgers with avocado'
   about: juicy, crusty patties in crisp lettuce; a messy low-carb burger fix
   cuisine: American

@@ -64,7 +64,7 @@
 - name: Harira
   aka: [moroccan lentil soup, moroccan chickpea soup, harira soup]
   title: Harira lentil and chickpea soup
-  about: silky, spiced tomato soup full of pulses and herbs; nourishing, cheap and traditional at Ramadan
+  about: silky, spiced tomato soup full of pulses and herbs; nourishing, cheap and traditional for iftar at Ramadan
   cuisine: Moroccan
   kind: soup
   meals: [lunch, dinner]

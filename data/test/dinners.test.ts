@@ -37,6 +37,7 @@ describe('a request for a dish', () => {
     ['a diet', 'beef wellington', { diets: ['vegetarian'] }, /could not be made vegetarian/],
     ['an allergy', 'cheese soufflé', { allergens: ['egg'] }, /could not be made safe for the egg allergy/],
     ['the time', 'beef bourguignon', { maxTimeMin: 30 }, /could not be made in 30 minutes/],
+    ['an appliance', 'air fryer risotto', {}, /no air fryer version/],
     ['a cuisine', 'korean moussaka', {}, /no "Korean" version/],
     ['a flavour', 'buffalo risotto', {}, /no "buffalo" version/],
   ])('says when %s stood in the way', (_, prompt, request, note) => {
@@ -60,6 +61,10 @@ describe('a request for a dish', () => {
   it('draws on the whole cookbook when nothing is asked for', () => {
     const files = [1, 2, 3, 4, 5, 6].map((n) => compose('no liver', { seed: n * 123_456_789 }).dish.file);
     expect(files.filter((file) => !/african|american/.test(file)).length).toBeGreaterThan(2);
+  });
+
+  it('gives fibre when it is asked for', () => {
+    expect(compose('high fibre breakfast').recipe.nutritionPerServing.fiberG).toBeGreaterThan(8);
   });
 
   it('gives nothing cured for a healthy breakfast', () => {

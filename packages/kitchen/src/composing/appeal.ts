@@ -1,6 +1,6 @@
 import type { Dish } from '../dishes/model.ts';
 import { isOfKind, isTitledAsKind, type NameMatch } from './naming.ts';
-import { panfuls, usualMinutes } from './pace.ts';
+import { isAppliance, panfuls, usualMinutes } from './pace.ts';
 import type { Situation } from './situation.ts';
 import { APPEAL, when } from './weights.ts';
 
@@ -81,7 +81,7 @@ const course: Term = ({ situation: { wish, craving }, dish, name }) =>
 const effort: Term = ({ situation: { wish, craving, cookbook }, dish }) => {
   const overrun = Math.max(0, usualMinutes(cookbook, dish) - PATIENCE_MIN[craving.patience]);
   const worst = craving.patience === 'little' ? APPEAL.slowestInAHurry : APPEAL.slowest;
-  const needsAppliance = dish.equipment.some((own) => own !== wish.equipment && /fryer|cooker|microwave/.test(own));
+  const needsAppliance = dish.equipment.some((own) => own !== wish.equipment && isAppliance(own));
   return (
     when(wish.equipment === null, Math.max(worst, overrun * APPEAL.minuteTooLong)) +
     when(

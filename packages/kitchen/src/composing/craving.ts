@@ -29,6 +29,7 @@ const OCCASIONS: [RegExp, string][] = [
   [/\b(?:cheap|budget|broke|skint|students?|frugal|payday)\b/, 'cheap thrifty'],
   [/\b(?:batch|freezer friendly|freezes?|(?:for|stock) the freezer)\b/, 'batch freezes'],
   [/\b(?:a cold(?! \w)|flu|poorly|unwell|under the weather)\b/, 'soothing sick unwell'],
+  [/\b(?:cold (?:lunch|dinner|supper|meal)|hot (?:day|weather)|heatwave)\b/, 'summer refreshing picnic'],
 ];
 
 /** Kinds that as often describe another dish: "orzo and feta salad", "finger food, like skewers". */

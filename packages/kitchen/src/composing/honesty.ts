@@ -2,7 +2,7 @@ import { keyOf, stemsOf } from '../foods/words.ts';
 import { listOf } from '../recipes/prose.ts';
 import type { NamedFood } from '../understanding/wish.ts';
 import { isOfKind } from './naming.ts';
-import { usualMinutes } from './pace.ts';
+import { isAppliance, usualMinutes } from './pace.ts';
 import { rivalTo } from './rivals.ts';
 import type { Candidate } from './shortlist.ts';
 import type { Bar, Situation } from './situation.ts';
@@ -108,7 +108,10 @@ export function judgeFit(
   } else if (ignored.length > 0) {
     notes.push(`The kitchen has no "${ignored.join(' ')}" version of that, so this is its nearest dish.`);
   } else if (craving.kind && !isOfKind(craving, dish, name) && !name.whole) {
-    notes.push(`No ${craving.kindWord} fitted your limits and wishes, so this is the nearest dish.`);
+    const asked = craving.kind.words.find((word) => keyOf(word) === craving.kindWord);
+    notes.push(`No ${asked} fitted your limits and wishes, so this is the nearest dish.`);
+  } else if (wish.equipment && isAppliance(wish.equipment) && !dish.equipment.includes(wish.equipment)) {
+    notes.push(`The kitchen has no ${wish.equipment} version of that, so this is its nearest dish.`);
   }
   if (missing.length > 0) notes.push(`It has no place for the ${listOf(missing.map(({ text }) => text))}.`);
 

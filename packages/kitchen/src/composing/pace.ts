@@ -41,3 +41,6 @@ export function usualMinutes(cookbook: Cookbook, part: Part): number {
   usual.set(part, leastMinutes(part) + Math.max(0, ...fillers));
   return usualMinutes(cookbook, part);
 }
+
+/** Equipment that changes how a dish is made, and that not every kitchen has. */
+export const isAppliance = (equipment: string): boolean => /fryer|cooker|microwave/.test(equipment);

@@ -115,4 +115,4 @@ export const COMPONENT = {
 };
 
 /** For the plate as a whole: see balance.ts. */
-export const PLATE = { kcalShort: -1 / 50, thinnest: -5, unhealthy: -4 };
+export const PLATE = { kcalShort: -1 / 50, thinnest: -5, unhealthy: -4, fibreGramShort: -1.2 };

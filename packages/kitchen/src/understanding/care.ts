@@ -50,9 +50,16 @@ const CARE: Care[] = [
     note: 'This leaves out grapefruit and cranberries, which interfere with some medicines. Ask a pharmacist what else does.',
   },
   {
-    sign: phrase`pku|phenylketonuria|dialysis|ckd|renal|kidney (?:disease|failure)|gout|maois?|dysphagia|histamine|\w{3,}(?:a?emia|uria|itis|paresis)|crohn\w*`,
+    sign: phrase`pku|phenylketonuria|(?:pre ?)?diabet\w+|dialysis|ckd|renal|kidney (?:disease|failure)|gout|maois?|dysphagia|histamine|\w{3,}(?:a?emia|uria|itis|paresis)|crohn\w*`,
     avoid: [],
     note: 'This recipe was not checked against the medical diet that you mention. Hold its ingredients against the advice you were given.',
+  },
+  {
+    sign: phrase`(?:low(?:er)?|reduced|less|watch\w*|cut\w*)(?: in| on| my| the| down| back)* (?:sodium|salt)(?! soy| stock| broth)|high blood pressure|hypertension|dash diet`,
+    avoid: itemsOf(
+      'soy sauce, fish sauce, oyster sauce, miso, cured meat, sausage, anchovies, olives, capers, feta, halloumi',
+    ),
+    note: 'For less salt, this leaves out cured meat, brined foods and salty sauces. Sodium is not counted: skip the added salt and use unsalted stock.',
   },
   { sign: phrase`fodmaps?`, avoid: itemsOf('onion, garlic, wheat, beans, honey') },
   {

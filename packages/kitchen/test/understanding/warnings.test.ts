@@ -89,6 +89,7 @@ test.each([
   ['20 weeks along', 'brie'],
   ['little man is 10 months', 'honey'],
   ['fruit salad, I take statins', 'grapefruit'],
+  ['low sodium stir fry', 'soy sauce'],
   ['vodka jelly for my 12 year old', 'alcohol'],
 ])('"%s" leaves out %s', (prompt, food) => {
   expect(wishOf(prompt).avoided).toContain(food);
