@@ -20,9 +20,9 @@ export function Brand() {
 export function Shell({ email, onSignOut, children }: { email: string; onSignOut: () => void; children: ReactNode }) {
   return (
     <div className="min-h-screen lg:grid lg:grid-cols-[16rem_minmax(0,1fr)] lg:grid-rows-[auto_1fr]">
-      <header className="col-span-2 flex h-16 items-center gap-4 border-b border-line bg-white px-4">
+      <header className="col-span-2 flex min-h-16 flex-wrap items-center justify-between gap-x-4 border-b border-line bg-white px-4 py-2">
         <Brand />
-        <span className="ml-auto truncate text-muted max-sm:invisible">{email}</span>
+        <span className="ml-auto truncate text-muted max-sm:hidden">{email}</span>
         <button type="button" className="button shrink-0" onClick={onSignOut}>
           <LogOut size={16} />
           <span className="max-sm:sr-only">Sign out</span>

@@ -58,7 +58,7 @@ export const TERM_WORDS = [...GROUP_WORDS, ...DISH_WORDS, ...ALLERGENS];
 
 /** Phrases in which a food's name means something else. */
 const NOT_FOOD = phrase`(?:first |a |for |on |hot |my )date(?= *(?:$|[,.;!?]))|date (?:night|dinner|is|coming)|(?:by|of|before|its|their) date|(?:the|big) game|game (?:day|night)|(?:go|going|goes|drives? me|driving me) (?:nuts|bananas)|(?:nuts|bananas)(?= (?:about|over) )|spicy(?= enough)|
-  (?:to|in|visited) turkey(?= *(?:$|[,.;!?]))|piece of cake|(?:cup|mug) of tea|for tea|(?:in|out of|low on) stock|hot water|no bake|big mac|sweets(?= *$)|(?<=^cut out (?:sugar )?)(?:cookies|biscuits)|(?<!sourdough )starters?|berry's|pate (?:sucree|brisee|sablee|a choux)|(?<=spanish )tortilla|tortilla(?= espanola| de )|popcorn(?= chicken| shrimp| tofu)|(?<=cauliflower |cauli |tofu |cabbage |elk |celeriac )steaks?|(?<=salt and |lemon )pepper|(?<=honey )roast`;
+  (?:to|in|visited) turkey(?= *(?:$|[,.;!?]))|piece of cake|(?:cup|mug) of tea|for tea|(?:in|out of|low on) stock|hot water|no bake|sweets(?= *$)|(?<=^cut out (?:sugar )?)(?:cookies|biscuits)|(?<!sourdough )starters?|berry's|pate (?:sucree|brisee|sablee|a choux)|(?<=spanish )tortilla|tortilla(?= espanola| de )|popcorn(?= chicken| shrimp| tofu)|(?<=cauliflower |cauli |tofu |cabbage |elk |celeriac )steaks?|(?<=salt and |lemon )pepper|(?<=honey )roast`;
 
 export function createMasker(catalog: Catalog): (text: string) => Masked {
   const groups = [...catalog.foods.flatMap((food) => food.groups), ...GROUP_WORDS, ...ALLERGENS].map(normalise);
