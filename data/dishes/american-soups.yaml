@@ -290,7 +290,7 @@
     Add {meat} to the gumbo and simmer for {meat.time}, until {meat.done}. Remove {bay}. Finish with {hot,green}.
 
 - name: Chicken and dumplings
-  aka: [chicken n dumplings, southern chicken and dumplings]
+  aka: [chicken n dumplings, southern chicken and dumplings, stew with dumplings]
   about: fluffy dumplings on a creamy chicken stew; soothing Southern comfort food for a rainy day
   cuisine: American
   kind: stew

@@ -11,7 +11,7 @@
   prep: 12
   roles:
     fruit (bake, 3): 400 g pear + 200 g blackberries | @orchard-fruit | @stone-fruit | @berries | rhubarb | mango | pineapple | fig
-    sugar: 90 g brown sugar | sugar
+    sugar: 120 g brown sugar | sugar
     starch: 2 tsp cornstarch
     spice: 0.5 tsp ground cinnamon | ground ginger | ground cardamom | pumpkin pie spice | 15 g ginger, grated | 30 g crystallized ginger, chopped | 1 tsp vanilla extract | 1 orange, zested | 1 tbsp amaretto | 1 tbsp brandy | 1 tbsp rum | none
     flour: 110 g all-purpose flour | gluten-free flour | whole wheat flour
@@ -22,7 +22,7 @@
     top: none | use creamy spoonful | use soft whipped cream
   steps: |
     oven: 180
-    Toss {fruit} with {starch,spice,sugar/3} in a {size} baking dish.
+    Toss {fruit} with {starch,spice,sugar/2} in a {size} baking dish.
     Rub {butter} into {flour,salt} until no large lumps remain. Mix in {sugar,oats,nuts}, squeeze into clumps and scatter over.
     leave: Bake for 38 minutes, until golden and bubbling thickly at the edges.
     rest: Cool for 5 minutes before serving.

@@ -67,7 +67,7 @@ const CARE: Care[] = [
     avoid: ['alcohol'],
   },
   {
-    sign: phrase`(?:not|nothing|non|isnt|no|cant (?:do|handle|take|eat)|hates?|doesnt like|dont like)(?: too| very| anything)? (?:spicy|spice|hot and spicy)(?: food)?`,
+    sign: phrase`(?:not|nothing|non|isnt|no|cant (?:do|handle|take|eat)|hates?|doesnt like|dont like)(?: too| very| anything)? (?:spicy|spice|hot and spicy)(?: food)?|for (?:a |my |our |the )?(?:\w+ )?toddlers?`,
     avoid: ['chili'],
   },
 ];

@@ -90,6 +90,7 @@ test.each([
   ['little man is 10 months', 'honey'],
   ['fruit salad, I take statins', 'grapefruit'],
   ['low sodium stir fry', 'soy sauce'],
+  ['broccoli pasta for toddlers', 'chili'],
   ['vodka jelly for my 12 year old', 'alcohol'],
 ])('"%s" leaves out %s', (prompt, food) => {
   expect(wishOf(prompt).avoided).toContain(food);
