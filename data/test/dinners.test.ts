@@ -81,6 +81,11 @@ describe('a pantry', () => {
   const FRIDGE =
     'milk, eggs, cheddar, cola, ketchup, apples, grapes, carrots, lettuce, tomatoes, chicken breast, yogurt';
 
+  it('is used by a cook who is short of money', () => {
+    const { recipe } = compose('im broke', { pantry: ['canned tuna', 'pasta', 'frozen peas'] });
+    expect(listOf(recipe)).toMatch(/tuna/);
+  });
+
   it('gives a family a hot dinner, and leaves the fruit to be eaten', () => {
     const { recipe, dish } = from(FRIDGE);
     expect(dish.kind.name).not.toBe('salad');

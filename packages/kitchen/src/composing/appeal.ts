@@ -69,8 +69,11 @@ const mood: Term = ({ situation: { index, craving, cookbook }, dish }) => {
   return APPEAL.mood * Math.min(1.5, share);
 };
 
-const occasions: Term = ({ situation: { index, craving }, dish }) =>
-  APPEAL.occasion * craving.occasions.filter((words) => words.some((word) => index.byMood.get(word)?.has(dish))).length;
+/** A cook who shows a pantry wants it used, and nothing is cheaper than that. */
+const occasions: Term = ({ situation: { index, craving, wish }, dish }) => {
+  const suited = craving.occasions.filter((words) => words.some((word) => index.byMood.get(word)?.has(dish)));
+  return when(wish.pantry.length === 0, APPEAL.occasion * suited.length);
+};
 
 const course: Term = ({ situation: { wish, craving }, dish, name }) =>
   when(wish.taste !== null && wish.taste !== dish.taste, APPEAL.wrongTaste) +
