@@ -6,7 +6,7 @@ import type { KnownFood } from './vocabulary.ts';
 /** Added to the food seen in a cell, so that winning a nearly empty cell is worth little. */
 const DOUBT = 0.1;
 /** A chip with this claim is right about one time in four. */
-const LEAST_CLAIM = 0.158;
+const LEAST_CLAIM = 0.155;
 /** Unless some cell holds this much food, the photo has none. */
 const LEAST_FOOD = 0.15;
 const LEAST_SUBJECT_SHARE = 0.12;
