@@ -71,8 +71,9 @@ const mood: Term = ({ situation: { index, craving, cookbook }, dish }) => {
 
 /** A cook who shows a pantry wants it used, and nothing is cheaper than that. */
 const occasions: Term = ({ situation: { index, craving, wish }, dish }) => {
+  if (wish.pantry.length > 0) return 0;
   const suited = craving.occasions.filter((words) => words.some((word) => index.byMood.get(word)?.has(dish)));
-  return when(wish.pantry.length === 0, APPEAL.occasion * suited.length);
+  return APPEAL.occasion * suited.length;
 };
 
 const course: Term = ({ situation: { wish, craving }, dish, name }) =>

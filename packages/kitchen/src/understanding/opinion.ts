@@ -26,8 +26,8 @@ const MOST_WORDS_OF_A_WISH = 9;
 const WELL_KEPT = phrase`frozen|in the freezer|marinat\w+ in the fridge|stale|wilt\w+`;
 
 /** Black bananas sound like black ham, so only food that can make someone ill is ever surely spoiled. */
-export function spoilageIn(text: string, opinion?: Opinion): 'sure' | 'perhaps' | null {
-  if (!opinion || opinion.spoiled < PERHAPS_SPOILED) return null;
+export function spoilageIn(text: string, opinion: Opinion): 'sure' | 'perhaps' | null {
+  if (opinion.spoiled < PERHAPS_SPOILED) return null;
   return opinion.spoiled >= SURELY_SPOILED && has(text, PERISHABLE) && !has(text, WELL_KEPT) ? 'sure' : 'perhaps';
 }
 

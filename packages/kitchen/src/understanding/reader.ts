@@ -109,7 +109,10 @@ export function createReader(catalog: Catalog, dishNames: string[]): Reader {
   function understand(request: CookRequest, opinions: Opinions = new Map()): { wish: Wish } | { refusal: Refusal } {
     const opinionOf = (said: string) => (opinions.size > 0 ? opinions.get(gistOf(said)) : undefined);
     const spoilage = new Map(
-      [request.prompt, ...request.pantry].map((said) => [said.trim(), spoilageIn(clean(said), opinionOf(said))]),
+      [request.prompt, ...request.pantry].map((said) => {
+        const opinion = opinionOf(said);
+        return [said.trim(), opinion ? spoilageIn(clean(said), opinion) : null];
+      }),
     );
     const typed = normalise(spellEmoji(request.prompt));
     const mended = speller.mend(typed);
